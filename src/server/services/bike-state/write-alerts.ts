@@ -1,4 +1,4 @@
-import { inserting, updating, type Write } from '@/src/db/bulk';
+import { inserting, updating, withRows, type Write } from '@/src/db/bulk';
 import { alerts, incidentEvents, tracePoints } from '@/src/db/schema';
 import type { RaiseAlert } from '@/src/rules/effects';
 import { SECOND } from '@/types/time';
@@ -22,7 +22,7 @@ export function alertWrites(effects: EffectsByKind): Write[] {
         ? 'coalesce(incoming.report_count, 0) + alerts.report_count'
         : `coalesce(incoming.${name}, alerts.${name})`,
     ),
-    inserting(
+    withRows(
       tracePoints,
       trace.map(({ alertId, seq, time, fix, speedKph, limitKph, overMs }) => ({
         alertId,
@@ -34,6 +34,11 @@ export function alertWrites(effects: EffectsByKind): Write[] {
         limitKph,
         overMs,
       })),
+      // A review numbers the same points, and a clash must not cost the reports.
+      (names) => [
+        `insert into trace_points (${names.join()}) select * from`,
+        'on conflict do nothing',
+      ],
     ),
     inserting(
       incidentEvents,
