@@ -5,7 +5,7 @@ import { apiFor, postJson, signIn, submitCode } from '../support/client';
 import { install } from '../support/installation';
 import { removeFolder, tempFolder } from '../support/machine';
 import { runCli, spawnServer } from '../support/process';
-import { HOME, reportsFrom, SPEC_EXAMPLE } from '../support/reports';
+import { north, HOME, reportsFrom, SPEC_EXAMPLE } from '../support/reports';
 
 const folder = tempFolder();
 afterAll(() => removeFolder(folder));
@@ -125,6 +125,36 @@ describe('replay', () => {
       .toReversed()
       .map((line) => line.replace('{', '{"receivedAt":"2025-03-02T09:00:00Z",'));
     expect(await outcome(late)).toEqual(await outcome(ride));
+  });
+
+  test('plays the owner’s calls, messages and timers, and gives the notices', async () => {
+    const { parked, zero } = reportsFrom(Date.UTC(2025, 2, 2, 8));
+    const at = (second, line) =>
+      JSON.stringify({ receivedAt: zero + second * 1000, deviceId: '356938035643809', ...line });
+    const story = [
+      at(0, parked(0)),
+      at(1, { call: 'alerts.acknowledge' }),
+      at(2, { call: 'bikes.guard', input: { on: true } }),
+      at(3, { call: 'bikes.guard', input: { on: 'yes' } }),
+      // One message, so the second is not late.
+      at(100, parked(100, north(500))),
+      at(100, parked(95, north(450))),
+      at(250, { call: 'alerts.acknowledge' }),
+    ];
+    const { stdout, stderr } = await runCli(['replay', save(story.join('\n')), '--json']);
+    const { alerts, notices } = JSON.parse(stdout);
+    expect(stderr).toMatch(/^[^\n]*line 4: on: [^\n]*boolean[^\n]*\n$/);
+    expect(alerts).toMatchObject([{ event: 'moved', acknowledgedAt: '2025-03-02T08:04:10.000Z' }]);
+    const told = { alertId: alerts[0].id, type: 'tamper', urgent: true, silent: false };
+    expect(notices).toMatchObject([
+      {
+        ...told,
+        at: '2025-03-02T08:01:40.000Z',
+        reason: 'raised',
+        body: expect.stringContaining('moved while guarded'),
+      },
+      { ...told, at: '2025-03-02T08:03:40.000Z', reason: 'reminder' },
+    ]);
   });
 
   test('names the line that it cannot read', async () => {

@@ -78,10 +78,10 @@ program
 
 program
   .command('replay')
-  .description('print the alerts and trips that a file of reports gives; needs no server')
-  .argument('<file>', 'JSON Lines, one report a line')
+  .description('print the alerts and trips that a file of reports and calls gives; needs no server')
+  .argument('<file>', 'JSON Lines, one report or call a line')
   .option('--limit <kph>', 'the speed limit', positiveNumber, LIMITS.speedLimitKph.initial)
-  .option('--json', 'print {alerts, trips} as JSON')
+  .option('--json', 'print {alerts, trips, notices} as JSON')
   .action(async (file, options) => (await import('./replay')).replay(file, options));
 
 program.parseAsync().catch((error) => {

@@ -12,8 +12,8 @@ import { SECOND } from '@/types/time';
 import type { SenderFormat } from './senders/formats';
 import { openLink, type TrackerLink } from './senders/sender';
 import { readOperatorFile } from './support/operator-file';
-import { readReportFile } from './support/report-file';
 import { scenarioReports, SCENARIOS } from './support/scenarios';
+import { readStoryFile } from './support/story-file';
 
 interface Options {
   url?: string;
@@ -29,7 +29,10 @@ async function load(source: string) {
     const reports = scenarioReports(SCENARIOS[source as keyof typeof SCENARIOS], Date.now());
     return { deviceId: DEMO.exampleDeviceId, reports };
   }
-  if (fs.existsSync(source)) return readReportFile(source);
+  if (fs.existsSync(source)) {
+    const { deviceId, steps } = await readStoryFile(source);
+    return { deviceId, reports: steps.flatMap((step) => ('reports' in step ? step.reports : [])) };
+  }
   throw new Error(
     `${source} is neither a file nor a scenario (${Object.keys(SCENARIOS).join(', ')})`,
   );
