@@ -18,22 +18,21 @@ const ORDERS = [
   inside('src/server/ingest', ['transports', 'intake.ts', 'formats']),
   inside('src/server/services', [
     ...['accounts', 'riders', 'bikes', 'places', 'bike-state', 'trips', 'delivery', 'trackers'],
-    ...['alerts', 'access'],
+    ...['alerts', 'track', 'access'],
   ]),
   inside('src/rules', [
-    'run-rules.ts',
-    'on-report.ts',
-    'theft.ts',
-    'run.ts',
-    'review',
-    'context.ts',
-    'memory',
-    'incident',
-    'ride.ts',
-    'trips',
-    'riding',
-    'effects.ts',
-    'reading',
+    ...[
+      'run-rules.ts',
+      'on-message.ts',
+      'notices.ts',
+      'theft',
+      'run.ts',
+      'track',
+      'memory',
+      'incident',
+      'guard',
+    ],
+    ...['ride.ts', 'trips', 'riding', 'effects.ts', 'reading'],
   ]),
 ];
 
@@ -100,7 +99,12 @@ module.exports = defineConfig([
   {
     files: ['src/rules/**'],
     rules: {
-      'no-restricted-globals': ['error', 'Date', 'process', 'fetch', 'setTimeout'],
+      'no-restricted-globals': ['error', 'process', 'fetch', 'setTimeout'],
+      'no-restricted-syntax': [
+        'error',
+        "NewExpression[callee.name='Date'][arguments.length=0]",
+        "MemberExpression[object.name='Date']",
+      ],
       'import/no-nodejs-modules': 'error',
     },
   },

@@ -17,6 +17,7 @@ export default defineConfig({
       project('browser', 'browser'),
     ],
     silent: 'passed-only',
+    chaiConfig: { truncateThreshold: 400 },
     testTimeout: 120_000,
     hookTimeout: 120_000,
     expect: { poll: { timeout: 30_000 } },

@@ -1,4 +1,5 @@
-import type { Alert, AlertType, IncidentCause, NoticeReason, Units } from './entities';
+import type { Alert, AlertType, Journey, NoticeReason, Units } from './entities';
+import { CAUSES, causeToldAgain } from './incidents';
 import { LIMITS } from './limits';
 import { formatDuration, formatPeakAndLimit } from './units';
 
@@ -14,13 +15,6 @@ export const ALERT_TITLES: Record<AlertType, string> = {
   offline: 'Tracker offline',
 };
 
-export const CAUSE_TEXT: Record<IncidentCause, string> = {
-  tamper: 'The tracker was tampered with',
-  powerCut: 'Power to the tracker was cut',
-  moved: 'The bike was moved while guarded',
-  reported: 'The bike was reported stolen',
-};
-
 const describeMinutes = (minutes: number) =>
   minutes < 60 ? `${minutes} minutes` : formatDuration(minutes * 60);
 
@@ -32,7 +26,7 @@ export function describeAlert(alert: Alert, units: Units): string {
       return `${peak} in a ${limit} limit`;
     }
     case 'tamper':
-      return alert.expected ? 'The battery was taken out' : CAUSE_TEXT[alert.event];
+      return alert.expected ? 'The battery was taken out' : CAUSES[alert.event].text;
     case 'harshAccel':
     case 'harshBrake':
     case 'harshCorner':
@@ -48,32 +42,42 @@ export function describeAlert(alert: Alert, units: Units): string {
   }
 }
 
+/** A run of overspeed alerts, as its one notification words it. */
+export function describeJourney(
+  { count, peakKph, switchedOff }: Journey,
+  limitKph: number,
+  units: Units,
+) {
+  const { peak, limit } = formatPeakAndLimit(peakKph, limitKph, units);
+  if (switchedOff) return `Moving at ${peak} while switched off`;
+  return count > 1 ? `${count} times over ${limit}, up to ${peak}` : `${peak} in a ${limit} limit`;
+}
+
 /** What a notification or mail says happened. Later notices of an incident say what changed. */
 export function describeNotice(alert: Alert, reason: NoticeReason, units: Units): string {
   const incident = alert.type === 'tamper' ? alert : null;
+  const bike = incident?.stolenAt && !incident.acknowledgedAt ? 'The stolen bike' : 'The bike';
+  const context = bike === 'The bike' ? ' after a tamper alert' : '';
   switch (reason) {
-    case 'tamperAgain':
-      return `${CAUSE_TEXT.tamper} (new report)`;
-    case 'powerCutAgain':
-      return `${CAUSE_TEXT.powerCut} (new report)`;
     case 'stolen':
-      return CAUSE_TEXT.reported;
+      return CAUSES.reported.text;
     case 'moving':
-      return incident?.stolenAt && !incident.acknowledgedAt
-        ? 'The stolen bike is moving'
-        : 'The bike is moving after a tamper alert';
+      return `${bike} is moving${context}`;
     case 'stopped':
-      return 'The stolen bike has stopped';
+      return `${bike} has stopped${context}`;
     case 'silent':
       return `The tracker has gone silent ${incident?.expected ? 'with the battery out' : 'after a tamper alert'}`;
     case 'heard':
-      return 'The stolen bike has been heard again';
+      return `${bike} has been heard again${context}`;
     case 'reminder':
       return `${describeAlert(alert, units)} (not yet acknowledged)`;
     case 'over':
       return `${describeAlert(alert, units)}. It is over: ${incident?.expected ? '' : `${incident?.stolenAt ? 'recovered' : 'acknowledged'}, and `}back to normal`;
     case 'raised':
+    case 'faster':
     case 'test':
       return describeAlert(alert, units);
+    default:
+      return `${CAUSES[causeToldAgain(reason)].text} (new report)`;
   }
 }

@@ -1,4 +1,5 @@
 import type { LatLon, MapTiles } from './geo';
+import { INCIDENT_CAUSES, type IncidentCause, type IncidentStatus, type Phase } from './incidents';
 import type { TrackerHealth } from './trackers';
 
 export const UNITS = ['km', 'mi'] as const;
@@ -29,9 +30,13 @@ export type TripEventType = (typeof TRIP_EVENT_TYPES)[number];
 
 export type BikeState = 'riding' | 'parked' | 'offline' | 'tampered';
 export type Role = 'owner' | 'rider';
-export const INCIDENT_CAUSES = ['tamper', 'powerCut', 'moved', 'reported'] as const;
-export type IncidentCause = (typeof INCIDENT_CAUSES)[number];
-export type IncidentStatus = 'open' | 'acknowledged' | 'cleared';
+
+/** When switching the bike on does not end the automatic guard. The times read like "23:00". */
+export interface NightGuard {
+  from: string;
+  to: string;
+  timeZone: string;
+}
 
 export interface Account {
   id: string;
@@ -64,8 +69,12 @@ export interface Bike {
   autoGuardChosen: boolean;
   /** Either guard is on, or the one by hand waits for the bike to stop. */
   guarded: boolean;
-  /** Present exactly while `guarded`. `around` is null while it waits. */
-  guard: { byHand: boolean; around: LatLon | null } | null;
+  /** Present exactly while `guarded`. `since` is null while it waits, and `around` without a fix too. */
+  guard: { byHand: boolean; around: LatLon | null; radiusM: number; since: Date | null } | null;
+  /** What a chosen guard still needs. `ignition` means that the tracker has never sent one. */
+  guardWaitsFor: 'ignition' | 'switchOff' | 'standstill' | 'fix' | null;
+  pausedUntil: Date | null;
+  nightGuard: NightGuard | null;
   /** The role, toggles and mute are the caller's own. */
   role: Role;
   alertToggles: AlertToggles;
@@ -76,6 +85,7 @@ export interface Bike {
   /** The uncleared incident, present exactly while the state is `tampered`. */
   incident: {
     alertId: string;
+    phase: Exclude<Phase, 'cleared'>;
     status: Exclude<IncidentStatus, 'cleared'>;
     /** When it opened, on the server's clock. */
     since: Date;
@@ -193,11 +203,11 @@ export interface PlainAlert extends AlertBase {
 
 export type Alert = OverspeedAlert | TamperAlert | PlainAlert;
 
-/** Why members are told about an alert. All but `raised` and `test` belong to tamper incidents. */
+/** Why members are told about an alert. `faster` renews a journey's notification. The rest, but `raised` and `test`, belong to incidents. */
 export type NoticeReason =
   | 'raised'
-  | 'tamperAgain'
-  | 'powerCutAgain'
+  | `${IncidentCause}Again`
+  | 'faster'
   | 'moving'
   | 'stolen'
   | 'stopped'
@@ -275,10 +285,22 @@ export interface AlertCounts {
   lastSevenDays: number;
 }
 
+/** A run of overspeed alerts, as it stood when a notice told of it. */
+export interface Journey {
+  id: string;
+  count: number;
+  peakKph: number;
+  switchedOff: boolean;
+}
+
 export interface PendingNotice {
   id: string;
   reason: NoticeReason;
   urgent: boolean;
+  /** No sound, vibration or toast. */
+  silent: boolean;
+  /** It replaces the earlier notification of this group. */
+  group: string | null;
   /** In the member's units and time zone. The body stands alone. */
   title: string;
   body: string;

@@ -87,16 +87,53 @@ export const bikeSettingsInput = bikeDetails
   })
   .partial();
 
+export function isTimeZone(timeZone: string): boolean {
+  try {
+    return Boolean(new Intl.DateTimeFormat('en', { timeZone }));
+  } catch {
+    return false;
+  }
+}
+
+const TIME_MESSAGE = 'Enter a time such as 23:00';
+export const timeOfDayInput = z
+  .string(TIME_MESSAGE)
+  .overwrite((text) =>
+    text
+      .trim()
+      .replace(
+        /^(\d\d?)(?:[:.]?(\d\d))?$/,
+        (_, hour, minute = '00') => `${hour.padStart(2, '0').replace('24', '00')}:${minute}`,
+      ),
+  )
+  .regex(/^([01]\d|2[0-3]):[0-5]\d$/, TIME_MESSAGE);
+
+export const nightGuardInput = z
+  .object({
+    from: timeOfDayInput,
+    to: timeOfDayInput,
+    timeZone: z.string().max(64).refine(isTimeZone, 'Give a time zone such as Europe/London'),
+  })
+  .refine(({ from, to }) => from !== to, {
+    path: ['to'],
+    error: 'The night must end at another time than it begins',
+  });
+
 export const bikeUpdateInput = bikeSettingsInput
   .extend({
     ...packInput.shape,
     frameNumber: line('frame number', LIMITS.frameNumber).nullable(),
     autoGuard: z.boolean(),
+    nightGuard: nightGuardInput.nullable(),
     offlineAfterMin: wholeNumber('The time until offline', LIMITS.offlineAfterMin, 'minutes'),
   })
   .partial();
 
 export const guardInput = z.object({ on: z.boolean() });
+
+export const pauseInput = z.object({
+  minutes: wholeNumber('The pause', LIMITS.pauseMinutes, 'minutes'),
+});
 
 export const placeInput = z.object({
   name: line('name', LIMITS.placeName),

@@ -9,6 +9,7 @@ export const LIMITS = {
   speedLimitKph: { min: 10, max: 60, initial: 25 },
   lowBatteryPct: { min: 5, max: 50, initial: 20 },
   offlineAfterMin: { min: 15, max: 1500, initial: 15 },
+  pauseMinutes: { min: 0, max: 10_080 },
   placeName: { min: 1, max: 30 },
   placeRadiusM: { min: 100, max: 5000 },
   placesPerBike: 10,
@@ -22,7 +23,7 @@ export const LIMITS = {
   countCap: 100,
 } as const;
 
-/** Real receivers that stood for 7 hours gave fixes up to 125 m apart. */
+/** Real receivers that stood for 7 hours gave fixes up to 146 m apart. */
 export const GUARD_RADIUS_M = 150;
 
 export const DEMO = {

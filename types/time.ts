@@ -14,6 +14,11 @@ export const TIMING = {
   /** How far two servers' clocks, or a receipt and its storing, may lie apart. */
   clocksAgree: 2 * MINUTE,
   standsAfter: 5 * MINUTE,
+  guardsAfter: 2 * MINUTE,
+  /** A pause up to this long also ends with a ride. */
+  shortPause: 2 * HOUR,
+  /** A trip or an overspeed episode ends here, so that none is too long to read at once. */
+  longestRide: DAY,
   batteryOutWithin: HOUR,
 } as const;
 

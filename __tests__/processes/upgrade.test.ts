@@ -166,6 +166,16 @@ const CARRY_ON = {
     await bike.send(bike.parked(5, north(1200)));
     expect((await mails(/stolen: /)).at(-1)).toContain('The stolen bike is moving');
   },
+  async waitingReview(bike, mails) {
+    await mails(/./, 10);
+    expect(await bike.alerts()).toMatchObject([{ type: 'overspeed', secondsOver: 95 }]);
+    expect(await bike.trips()).toMatchObject([{ distanceM: 1000 }]);
+  },
+  async guardedAutomatically(bike) {
+    expect((await bike.live()).bike.guard).toMatchObject({ byHand: false, around: north(0) });
+    await bike.send([bike.parked(200, north(300)), bike.parked(205, north(340))]);
+    expect(await bike.alerts()).toMatchObject([{ event: 'moved', takenFrom: north(0) }]);
+  },
   async batteryOut(bike) {
     await bike.send([bike.powerCut(2000), bike.parked(2005, { ignition: true })]);
     expect(await bike.alerts()).toMatchObject([
@@ -174,7 +184,9 @@ const CARRY_ON = {
   },
 };
 
-const NOT_YET_IN = { '0.1.0': ['guarded', 'stolen', 'batteryOut'] };
+const NOT_YET_IN = {
+  '0.1.0': ['guarded', 'guardedAutomatically', 'stolen', 'batteryOut', 'waitingReview'],
+};
 
 const like = (pattern) => expect.stringMatching(pattern);
 

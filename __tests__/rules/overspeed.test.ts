@@ -23,8 +23,8 @@ const streams = fc
 function indexesOfAlerts(stream) {
   let memory = NOT_SPEEDING;
   return stream.flatMap(({ second, kph }, index) => {
-    const sample = { time: second * 1000, speedKph: kph, fix: null };
-    const outcome = overspeedOnReport(memory, sample, LIMIT, () => 'id');
+    const sample = { time: second * 1000, speedKph: kph, fix: null, limitKph: LIMIT };
+    const outcome = overspeedOnReport(memory, sample, false, () => 'id');
     memory = JSON.parse(JSON.stringify(outcome.memory));
     return outcome.effects.some(({ kind }) => kind === 'raise') ? index : [];
   });
@@ -78,8 +78,8 @@ test('a stuck clock does not grow the memory', () => {
   for (let count = 0; count < 5000; count++) {
     ({ memory } = overspeedOnReport(
       memory,
-      { time: 0, speedKph: 30, fix: null },
-      LIMIT,
+      { time: 0, speedKph: 30, fix: null, limitKph: LIMIT },
+      false,
       () => 'id',
     ));
   }

@@ -34,6 +34,7 @@ const ROWS = {
   'bikes.unpair': [OWNER],
   'bikes.reportStolen': [OWNER],
   'bikes.guard': [OWNER, { on: true }],
+  'bikes.pause': [OWNER, { minutes: 60 }],
   'bikes.changes': [SIGNED_IN],
   'alerts.list': [MEMBERS],
   'alerts.summary': [MEMBERS],

@@ -1,5 +1,5 @@
 import { describe, expect, test, vi } from 'vitest';
-import { Replay } from '@/src/rules/review/replay';
+import { Replay } from '@/src/rules/track/replay';
 import { runDueReviews } from '@/src/server/services/bike-state/review/sweep';
 import { phoneOf } from '../support/client';
 import { north, range } from '../support/reports';
@@ -94,7 +94,7 @@ test('a trip that is waiting to be listed outlives the review of a later stretch
   expect(await bike.trips()).toMatchObject([{ distanceM: 500 }]);
 });
 
-test('a stretch is judged by the limit of the next newer report, not by today’s', async () => {
+test('a stretch is judged by the limit of its own time, not by today’s', async () => {
   const { bike } = await withPhone();
   await bike.send(bike.parked(1000));
   await bike.update({ speedLimitKph: 10 });

@@ -11,8 +11,13 @@ test('a phone that is never read keeps the newest 100 routine notices, and the i
   const bike = await world.newBike({ ago: 20_000 });
   const [read, unread] = [await phoneOf(bike.owner), await phoneOf(bike.owner)];
   await bike.send(bike.tamper(0));
+  await bike.acknowledge();
   for (const first of [1, 81, 161]) {
-    await bike.send(range(first, first + 79).map((n) => bike.moving(n * 20, 10, { accelMs2: -5 })));
+    await bike.send(
+      range(first, first + 79).map((n) =>
+        bike.moving(n * 20, 10, { accelMs2: -5, event: 'tamper' }),
+      ),
+    );
     await read.take();
   }
   expect(await count('push_inbox')).toBe(241);

@@ -253,7 +253,7 @@ describe('reminders', () => {
     expect(tamperMails(bike.owner)).toHaveLength(3);
   });
 
-  test('start again when the incident gets worse', async () => {
+  test('start again at a new act, and not at a follow-up', async () => {
     const bike = await world.newBike();
     const phone = await phoneOf(bike.owner);
     await bike.send(bike.tamper(0));
@@ -261,7 +261,10 @@ describe('reminders', () => {
     await phone.take();
     await bike.send(bike.parked(4200, north(900)));
     await waitMinutes(bike, 2);
-    expect(await phone.reasons()).toEqual(['moving', 'reminder']);
+    expect(await phone.reasons()).toEqual(['moving']);
+    await bike.send(bike.tamper(4320, north(900)));
+    await waitMinutes(bike, 2);
+    expect(await phone.reasons()).toEqual(['tamperAgain', 'reminder']);
     const reminders = world.smtp.to(bike.owner.email, /not yet acknowledged/);
     expect(reminders.map(({ text }) => text)).toContainEqual(
       expect.stringContaining('Latest position: 51.50909'),

@@ -3,7 +3,7 @@ import net from 'node:net';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';
 import { CallQueue } from '@/src/server/http/limits/call-queue';
 import { turnsOfBatch } from '@/src/server/http/limits/requests';
-import { letOthersRun, noteConnection } from '@/src/server/platform/turns';
+import { yieldToIo, noteConnection } from '@/src/server/platform/yield-to-io';
 import { apiFor, bearer, operate, postJson, subscribe } from '../support/client';
 import { batchOf, callsOf, connectTo, openSocket, startBody } from '../support/raw-clients';
 import { north, range } from '../support/reports';
@@ -32,7 +32,7 @@ test('long work waits until a crowd of new connections has been accepted', async
   const clock = vi.spyOn(performance, 'now').mockReturnValue(0);
   const sockets = range(1, 50).map(() => connectTo(`http://localhost:${server.address().port}`));
   await once(server, 'connection');
-  await letOthersRun();
+  await yieldToIo();
   clock.mockRestore();
   expect(accepted).toBe(50);
   sockets.forEach((each) => each.destroy());

@@ -69,7 +69,7 @@ describe('an incident that cleared before a phone fetched its notices', () => {
 test('each follow-up gives its own time and place, and the age of a last known position', async () => {
   const { bike, phone } = await withPhone();
   await bike.send(bike.powerCut(0));
-  await bike.acknowledge();
+  await bike.owner.api.bikes.reportStolen.mutate({ bikeId: bike.bikeId });
   async function after(seconds, report) {
     world.now += seconds * 1000;
     if (report) await bike.send(report);
@@ -81,9 +81,9 @@ test('each follow-up gives its own time and place, and the age of a last known p
     expect(texts[0]).toContain(clock(bike, second).slice(0, 5));
     expect(texts[1]).toMatch(RegExp(`When: .*${clock(bike, second)}`));
   };
-  expectScene(await after(180, bike.powerCut(180, north(1000))), 180, '51.50999, -0.14200');
+  expectScene(await after(180, bike.moving(180, 20, north(1000))), 180, '51.50999, -0.14200');
   const lastKnown = (age) => `51.50999, -0.14200 (last known position, ${age} old)`;
-  expectScene(await after(720, bike.powerCut(900, { lat: null })), 900, lastKnown('12 min'));
+  expectScene(await after(720, bike.tamper(900, { lat: null })), 900, lastKnown('12 min'));
   expectScene(await after(900), 1800, lastKnown('27 min'));
 });
 

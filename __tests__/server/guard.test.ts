@@ -1,14 +1,12 @@
 import { describe, expect, test } from 'vitest';
 import { signIn } from '../support/client';
-import { HOME, north, range } from '../support/reports';
+import { HOME, north } from '../support/reports';
 import { theftScene } from '../support/theft';
 import { worldPerFile } from '../support/world-per-file';
 
 const world = worldPerFile();
 
-const CARRIED_WITH_STOPS = range(1, 4)
-  .flatMap((hour) => [0, 300, 600, 900].map((second) => `N${hour * 3600 + second}@${hour * 5000}`))
-  .join(' ');
+const CARRIED_WITH_A_STOP = 'N3600@5000 N3900@5000 N4500@5000 N7000@10000 N7005@10050';
 
 // Settings, reports, the incidents they lead to, and whether the bike is guarded afterwards.
 const ROWS = [
@@ -21,7 +19,8 @@ const ROWS = [
   [{}, 'N0+~ guard N30@170+~ M35@200+~ M60@300', [], true],
   [{}, 'N0 guard N300@200 N305@240 ack N310@300 N315@600 N320@900', ['moved 305 cleared'], false],
   [{}, 'N0 guard N300@200 N302? N305@240', ['moved 305 open'], true],
-  [{}, 'N0 guard N600 N300@200 N305@240', [], true],
+  [{}, 'N0 guard N600 N300@200 N305@240', ['moved 305 open'], true],
+  [{}, 'N600 guard N300@200 N305@240', [], true],
   [{}, 'N0 guard N600? N300@200 N305@240', ['moved 305 open'], true],
   [{}, 'N0 guard N300@200 N300@200', [], true],
   [{}, 'N0 guard unguard M300 N305@200 N310@240', [], false],
@@ -33,20 +32,20 @@ const ROWS = [
   [{}, 'N0 guard T10 N300@170 N305@190', ['tamper 10 open'], true],
   [{ autoGuard: true }, 'N0 N300 N600@200 N605@240', ['moved 605 open'], true],
   [{ autoGuard: true }, 'N0 N20000@900 N20005@950', ['moved 20005 open'], true],
-  [{ autoGuard: true }, 'N0 N100@200 N105@240', [], false],
+  [{ autoGuard: true }, 'N0 N100@200~ N105@240~', [], false],
   [{ autoGuard: true }, 'N0 N300 M600 N900', [], true],
   [{ autoGuard: true }, 'N0 N300 N600@10+~ N650@280+~ N655@310+~', [], false],
   [{ autoGuard: true }, 'N0 N300 N3000@5000 N2000@2500+~ N3005@5000', [], false],
   [
     { autoGuard: true },
-    `N0 N300 N600@200 N605@240 ack ${CARRIED_WITH_STOPS}`,
+    `N0 N300 N600@200 N605@240 ack ${CARRIED_WITH_A_STOP}`,
     ['moved 605 cleared'],
     false,
   ],
   [{ autoGuard: true }, 'N0 N300 unguard N600 N900 N905@200 N910@240', [], false],
   [
     { autoGuard: true },
-    'N0 N300 unguard N600+ N605 N905 N910@200 N915@240',
+    'N0 N300 unguard N600+~ N605 N905 N910@200 N915@240',
     ['moved 915 open'],
     true,
   ],
@@ -65,6 +64,8 @@ describe.each([
   test.each(ROWS)('%j %s', async (settings, script, incidents, guarded) => {
     const bike = await theftScene(world, { live, ...settings });
     await bike.play(script);
+    // After a silence, the guard waits for the backlog.
+    if (live) await world.advance(30);
     expect(await bike.incidents()).toEqual(incidents);
     const view = await bike.view();
     expect(view.guarded).toBe(guarded);
@@ -91,17 +92,22 @@ test('the guard by hand waits for a riding bike, also if the tracker says no mor
     guard: { byHand: true, around: null },
   });
   await world.advance(300);
-  expect((await bike.view()).guard).toEqual({ byHand: true, around: HOME });
+  expect((await bike.view()).guard).toMatchObject({ byHand: true, around: HOME, radiusM: 3900 });
 });
 
 test('the automatic guard goes on by the server’s clock, and follows its setting', async () => {
   const bike = await theftScene(world, { live: true, autoGuard: true });
   await bike.play('N0');
-  await world.advance(299);
+  await world.advance(119);
   expect((await bike.view()).guarded).toBe(false);
   await world.restart();
   await world.advance(1);
-  expect((await bike.view()).guard).toEqual({ byHand: false, around: HOME });
+  expect((await bike.view()).guard).toEqual({
+    byHand: false,
+    around: HOME,
+    radiusM: 150,
+    since: new Date(world.now),
+  });
   expect(await bike.update({ autoGuard: false })).toMatchObject({
     guarded: false,
     autoGuardChosen: true,
@@ -129,7 +135,8 @@ test('a tracker without an ignition gets no automatic guard and no Battery out',
 });
 
 test.each([
-  ['by hand', {}, 'N0 guard', true],
+  ['by hand', {}, 'N0 guard N5', true],
+  ['by hand, of a tracker that was already out of reach', {}, 'N0 guard', false],
   ['automatic', { autoGuard: true }, 'N0 N300', false],
 ])('silence under the guard %s, with offline alerts off', async (_, settings, script, told) => {
   const bike = await theftScene(world, { ...settings, alertToggles: { offline: false } });

@@ -70,3 +70,39 @@ test('a reserved device pairs only for its address, and a release can reserve it
   await expect(pair(meant, tracker)).rejects.toThrow('reserved for another');
   expect(await (await pair(other, tracker)).state()).toBe('parked');
 });
+
+async function secondHand() {
+  const first = await world.newBike();
+  await world.advance(7200);
+  await PARTINGS.unpairs(first);
+  await world.advance(7200);
+  return { ...first, ...(await pair(await signIn(world), first)) };
+}
+
+test('what a tracker logged between two owners reaches neither', async () => {
+  const bike = await secondHand();
+  await bike.send(bike.parked(14_400, north(9000)));
+  expect(await bike.send([...bike.ride(8000, 8100), bike.powerCut(8200)])).toMatchObject({
+    stored: 0,
+  });
+  expect(await bike.alerts()).toEqual([]);
+});
+
+test('once the buyer has had it for an hour, an alarm dated in the seller’s time rings, without its position', async () => {
+  const bike = await secondHand();
+  await bike.send(bike.parked(14_400, north(9000)));
+  await world.advance(3600);
+  await bike.send(bike.parked(18_000, north(9000)));
+  await bike.send(bike.powerCut(100));
+  expect(await bike.alerts('tamper')).toMatchObject([{ ts: new Date(world.now), ...north(9000) }]);
+});
+
+test('a clock that runs in the seller’s time is followed after a minute', async () => {
+  const bike = await secondHand();
+  const stored = [];
+  for (const second of [0, 30, 60, 90]) {
+    stored.push((await bike.send(bike.parked(second, north(second)))).stored);
+    await world.advance(30);
+  }
+  expect([stored, (await bike.live()).position]).toMatchObject([[0, 0, 1, 1], north(90)]);
+});

@@ -75,3 +75,32 @@ test('a job is stuck when it stands still or keeps failing, not when it is long'
   void sweeps.runOnce();
   await expect.poll(sweeps.stuck).toEqual([]);
 });
+
+async function whileRefused(table, check, work) {
+  await world.rows(`alter table ${table} add constraint refuse check (${check}) not valid`);
+  await work().finally(() => world.rows(`alter table ${table} drop constraint refuse`));
+}
+
+test('a riding fault keeps no alarm out, and its review shows until it gets through', async () => {
+  const bike = await world.newBike({ ago: 100 });
+  await whileRefused('alerts', `type <> 'overspeed'`, async () => {
+    await bike.send([bike.moving(0, 30), bike.moving(5, 30), bike.tamper(10)]);
+    expect(await bike.state()).toBe('tampered');
+    for (const seconds of [10, 60]) await world.advance(seconds);
+    expect(await health()).toEqual([503, 'Stuck: Reviewing reports']);
+  });
+  await world.advance(60);
+  expect([await health(), await bike.alerts('overspeed')]).toMatchObject([[200], [{}]]);
+});
+
+test('a bike whose timer keeps failing shows, and its reminders still go', async () => {
+  const bike = await world.newBike({ ago: 100 });
+  await bike.send([...bike.ride(0, 50), bike.tamper(55)]);
+  await whileRefused('reviews', 'false', async () => {
+    for (const seconds of [300, 1, 1, 1, 1]) await world.advance(seconds);
+    expect(await health()).toEqual([503, 'Stuck: Running timers']);
+    expect(world.smtp.to(bike.owner.email, /not yet acknowledged/)).toHaveLength(1);
+  });
+  await world.advance(1);
+  expect(await health()).toEqual([200]);
+});

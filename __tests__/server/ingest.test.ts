@@ -131,7 +131,10 @@ describe('answers', () => {
       bad.post({ batteryPct: 13 }),
       good.post({ batteryPct: 14 }),
     ]);
-    expect(transactions, 'One together, then one for each').toHaveBeenCalledTimes(3);
+    expect(
+      transactions,
+      'Together, each alone, and the bad one’s theft rules',
+    ).toHaveBeenCalledTimes(4);
     vi.restoreAllMocks();
     await world.rows('alter table positions drop constraint poison');
     expect(answers.map(({ status }) => status)).toEqual([503, 200]);

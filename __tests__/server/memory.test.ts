@@ -11,8 +11,8 @@ const damage = ({ bikeId }, expression) =>
 
 const DAMAGES = [
   ...Object.keys(NEW_BIKE).map((part) => `memory::jsonb - '${part}'`),
-  `memory::jsonb #- '{tamper,windows}'`,
-  `jsonb_set(memory::jsonb, '{tamper,trail}', '{"alertId": 5}')`,
+  `memory::jsonb #- '{clock,gaps}'`,
+  `jsonb_set(memory::jsonb, '{incident}', '{"alertId": 5}')`,
   ...[`'{}'`, `'null'`, `'[1]'`, `'"text"'`],
 ];
 

@@ -117,7 +117,7 @@ describe.skipIf(!findNtfy())('against a real ntfy server', () => {
 
   test.each([
     ['Battery out', 2, { charging: true, live: true }, 'N0+ P10'],
-    ['Guarded bike offline', 5, {}, 'N0 guard'],
+    ['Guarded bike offline', 5, {}, 'guard N0'],
   ])('"%s" has priority %d, whatever the mute', async (title, priority, options, script) => {
     const bike = await theftScene(world, options);
     const subscription = await turn(bike.owner, true);
@@ -165,6 +165,48 @@ describe.skipIf(!findNtfy())('against a real ntfy server', () => {
     expect(await bike.titles()).toEqual(['Tamper alert']);
     expect((await healthOf(bike)).ntfy.status).toBe('ready');
     await connect();
+  });
+
+  test('a server without NTFY_URL or SMTP_URL leaves an alarm to one that has them', async () => {
+    const bike = await subscribed();
+    await bike.send(bike.tamper(0));
+    await connect({ NTFY_URL: '', SMTP_URL: '' });
+    await bike.send(bike.powerCut(100));
+    await world.advance(1);
+    await connect();
+    await world.advance(1);
+    expect(await bike.messages()).toHaveLength(2);
+    expect(world.smtp.to(bike.owner.email, /^Tamper alert/)).toHaveLength(2);
+  });
+
+  test('a journey is one message that grows', async () => {
+    const bike = await subscribed();
+    for (const start of [0, 100]) {
+      await bike.send(
+        [0, 5].map((second) => bike.moving(start + second, 30)).concat(bike.moving(start + 10, 5)),
+      );
+      await world.advance(0);
+    }
+    const [first, second] = await bike.messages();
+    expect([first.priority, second.priority, second.message]).toEqual([
+      3,
+      2,
+      'Commuter: 2 times over 25 km/h, up to 30 km/h',
+    ]);
+    expect([first.sequence_id, second.sequence_id]).toEqual(
+      Array(2).fill((await bike.alerts())[0].id),
+    );
+
+    await bike.send(
+      [200, 205]
+        .map((second) => bike.moving(second, 45, { lat: null }))
+        .concat(bike.moving(210, 45)),
+    );
+    await world.advance(0);
+    expect((await bike.messages()).slice(2)).toMatchObject([
+      { event: 'message_delete', sequence_id: first.sequence_id },
+      { priority: 3, sequence_id: first.sequence_id },
+    ]);
   });
 
   test('an answer from something that is not ntfy is not "sent"', async () => {

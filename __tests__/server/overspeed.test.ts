@@ -59,7 +59,7 @@ describe('the episode', () => {
     expect(alert).toMatchObject({ value: 30, limitKph: 25, secondsOver: 8 });
   });
 
-  test('grows without notifying again or becoming unread', async () => {
+  test('grows without sounding again or becoming unread', async () => {
     const bike = await world.newBike();
     const { api, id } = bike.owner;
     const phone = await phoneOf(bike.owner);
@@ -72,7 +72,7 @@ describe('the episode', () => {
     const [alert] = await play(bike, '10:24 15:41 20:28 limit=30 25:10');
     expect(alert).toMatchObject({ value: 41, limitKph: 25, secondsOver: 10, readBy: [id] });
     expect([alert.startAt, alert.ts, alert.endAt].map(bike.secondOf)).toEqual([0, 5, 20]);
-    expect(await phone.take()).toEqual([]);
+    expect(await phone.take()).toMatchObject([{ reason: 'faster', silent: true }]);
   });
 
   test('keeps its trace after the positions have expired', async () => {

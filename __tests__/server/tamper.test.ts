@@ -49,7 +49,7 @@ test.each([
   ['N60 T30', [1], 'raised', 'tampered'],
   ['N0 P0', [1], 'raised', 'tampered'],
   ['P0 T61', [2], 'raised tamperAgain', 'tampered'],
-  ['T0 N5@150 N10@250 N15@900 N3610@950', [1], 'raised moving moving', 'tampered'],
+  ['T0 N5@150 N10@250 N15@900 N3610@950', [1], 'raised moving stopped', 'tampered'],
   ['T0 ack N5@500', [1], 'raised moving', 'parked'],
   ['T100 N50@500', [1], 'raised', 'tampered'],
 ])('%s', async (script, reportCounts, notices, state) => {
@@ -178,9 +178,9 @@ describe('while Tampered', () => {
   });
 
   test('silence raises the offline alert, and the incident speaks for it', async () => {
-    const { bike, phone } = await play('T0 ack');
+    const { bike, phone } = await play('T0');
     await world.advance(900);
-    expect(await phone.reasons()).toEqual(['silent']);
+    expect(await phone.reasons()).toEqual(['silent', 'reminder']);
     expect(await bike.alerts('offline')).toHaveLength(1);
     expect((await bike.live()).bike).toMatchObject({ state: 'tampered', silent: true });
   });
@@ -203,6 +203,7 @@ describe('while Tampered', () => {
       'raised sent',
       'moving sent',
       'silent sent',
+      'reminder sent',
     ]);
     expect(trace).toMatchObject([0, 300, 350, 400].map(north));
   });

@@ -44,7 +44,7 @@ test('a guarded bike’s silence outlasts a mute and joins no summary, but ends 
   await bike.invite(rider);
   const ridersPhone = await phoneOf(rider);
   await bike.send([-100, -50].map((second) => bike.moving(second, 10, { accelMs2: -5 })));
-  await bike.play('N0 guard');
+  await bike.play('N0 guard N5');
   await world.advance(900);
   const titles = (notices) => announcementsFor(notices).map(({ title }) => title);
   expect(titles(await bike.phone.pending())).toEqual(['2 new alerts', 'Guarded bike offline']);

@@ -53,10 +53,11 @@ function* alarmGetsThrough(story, { notices }) {
     if (related.some((other) => !endOf(other))) continue;
     const knownAt = Math.max(alarm.arrivedAt, ...related.map((other) => endOf(other).arrivedAt));
     const [from, to] = [
-      timeOf(alarm.arrivedAt - (related.length > 0 ? 600 : 1)),
+      timeOf(alarm.arrivedAt - (related.length > 0 ? 600 : 60)),
       timeOf(knownAt + 30),
     ];
-    const since = Math.max(from, ...related.map((other) => timeOf(answerAfter(other))));
+    // A ring in the minute before counts too, unless the owner has answered it.
+    const since = Math.max(from, ...answers.filter((at) => at < alarm.arrivedAt).map(timeOf));
     const rang = notices.some(
       ({ at, urgent, reason }) => urgent && reason !== 'reminder' && at >= since && at <= to,
     );
@@ -68,14 +69,14 @@ function* alarmGetsThrough(story, { notices }) {
 function* liveStreaks({ steps }, endsStreak = () => false) {
   let streak = [];
   for (const step of steps) {
-    if (endsStreak(step)) streak = [];
+    if (endsStreak(step) || step.reports?.some(({ wild }) => wild)) streak = [];
     else if (
       step.reports &&
       !step.continues &&
       !(step.isCopy && streak.at(-1)?.reports.at(-1) === step.reports.at(-1))
     ) {
       const newest = step.reports.at(-1);
-      const steady = step.reports.every(({ clock, wild }) => clock === newest.clock && !wild);
+      const steady = step.reports.every(({ clock }) => clock === newest.clock);
       if (!steady || step.at - newest.at > 1) streak = [];
       else if (streak[0]?.reports[0].clock === newest.clock) streak.push(step);
       else streak = [step];

@@ -27,7 +27,7 @@ export async function play(world, story) {
   let held;
   async function deliver(step) {
     // The queue gets both at once, which two connections could only make likely.
-    if (step.reports.at(-1).overlapsNext && !step.isCopy && !held) return void (held = step);
+    if (step.overlapsNext && !held) return void (held = step);
     const both = held && [held, step];
     held = undefined;
     if (both) await Promise.all(both.map((each) => handOver(world, tracker, each)));
@@ -36,7 +36,9 @@ export async function play(world, story) {
 
   await player.pair();
   for (const [index, step] of story.steps.entries()) {
-    if (step.reports && !story.steps[index + 1]?.reports) step.reports.at(-1).overlapsNext = false;
+    const next = story.steps[index + 1];
+    step.overlapsNext =
+      step.reports?.at(-1).overlapsNext && next?.reports && next.at - step.at <= 5;
     await player.waitUntil(timeOf(step.at));
     if (step.call) step.before = await everything(world, step.call.endsWith('.delete'));
     const toldBefore = player.notices.length;

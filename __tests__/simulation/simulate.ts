@@ -14,8 +14,11 @@ export async function simulate(world, seed, { shrink = true } = {}) {
   let failure = null;
   const property = fc.asyncProperty(plans, async (plan) => {
     const story = new Story(plan);
-    const outcome = await play(world, story);
-    const broken = brokenPromises(story, outcome);
+    // The server logs what it could recover from, such as a memory that it cannot read back.
+    const [logged, { error }] = [[], console];
+    console.error = (line) => logged.push(`The server logged: ${line}`);
+    const outcome = await play(world, story).finally(() => (console.error = error));
+    const broken = [...brokenPromises(story, outcome), ...logged];
     if (broken.length > 0) failure = { broken, text: asFile(story, outcome.tracker.deviceId) };
     return broken.length === 0;
   });

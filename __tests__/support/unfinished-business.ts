@@ -37,6 +37,14 @@ const SITUATIONS = {
     await owner.api.bikes.reportStolen.mutate({ bikeId });
     await send([-700, -300, 0].map((second) => parked(second, north(900))));
   },
+  async waitingReview(bike) {
+    await bike.send(bike.parked(0, north(1000)));
+    await bike.send(bike.ride(-900, -700, (second) => ({ speedKph: second < -800 ? 31 : 18 })));
+  },
+  async guardedAutomatically({ send, parked, update }) {
+    await update({ autoGuard: true });
+    await send([parked(-600), parked(-300), parked(0)]);
+  },
   async batteryOut({ send, powerCut, owner, bikeId }) {
     const place = { name: 'Flat', ...HOME, radiusM: 100, onEnter: false, onExit: false };
     await owner.api.places.create.mutate({ bikeId, ...place, charging: true });

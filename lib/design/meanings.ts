@@ -5,10 +5,10 @@ import type {
   AlertType,
   Bike,
   BikeState,
-  IncidentStatus,
   TamperAlert,
   TripEventType,
 } from '@/types/entities';
+import { phaseOf, type Phase } from '@/types/incidents';
 import { TIMING } from '@/types/time';
 import type { Tone } from './tokens';
 
@@ -57,7 +57,9 @@ export const PIN_TONES: Record<TripEventType, Tone> = {
   harshCorner: 'violet',
 };
 
-const INCIDENT_LOOKS: Record<IncidentStatus | 'replaced', Meaning> = {
+const INCIDENT_LOOKS: Record<Phase | 'replaced', Meaning> = {
+  stolen: STOLEN,
+  batteryOut: { tone: 'info', icon: 'check', label: 'Expected' },
   open: { tone: 'critical', icon: 'error', label: 'Open' },
   acknowledged: { tone: 'moderate', icon: 'check', label: 'Acknowledged' },
   cleared: { tone: 'success', icon: 'done-all', label: 'Cleared' },
@@ -67,10 +69,8 @@ const INCIDENT_LOOKS: Record<IncidentStatus | 'replaced', Meaning> = {
 /** One that a newer incident ended must not look like good news. */
 export function incidentLook({ status, replacedBy, stolenAt, expected }: TamperAlert): Meaning {
   if (replacedBy) return INCIDENT_LOOKS.replaced;
-  if (stolenAt) return status === 'open' ? STOLEN : RECOVERED;
-  if (expected && status === 'acknowledged')
-    return { tone: 'info', icon: 'check', label: 'Expected' };
-  return INCIDENT_LOOKS[status];
+  if (stolenAt && status !== 'open') return RECOVERED;
+  return INCIDENT_LOOKS[phaseOf({ status, stolen: !!stolenAt, expected })];
 }
 
 const STATE_LOOKS: Record<BikeState, Meaning> = {

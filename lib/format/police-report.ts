@@ -1,7 +1,7 @@
 import { format } from 'date-fns/format';
-import { CAUSE_TEXT } from '@/types/alert-wording';
 import type { AlertDetail, Bike, TamperAlert, TimelineEntry, TracePoint } from '@/types/entities';
 import { distanceM, fixOf, formatCoordinates, type LatLon } from '@/types/geo';
+import { CAUSES } from '@/types/incidents';
 import { GUARD_RADIUS_M } from '@/types/limits';
 import { TIMING } from '@/types/time';
 import { formatDuration } from '@/types/units';
@@ -39,7 +39,7 @@ function standsBefore({ ts }: TamperAlert, trace: TracePoint[]) {
 
 function describeTaking(alert: TamperAlert, trace: TracePoint[]) {
   const { event, ts, takenFrom } = alert;
-  const alarm = `${CAUSE_TEXT[event]}.`;
+  const alarm = `${CAUSES[event].text}.`;
   if (takenFrom) {
     const when = `Taken: between ${stamp(takenFrom.at)} and ${stamp(ts)}`;
     return [when, `From: ${formatCoordinates(takenFrom)}`, alarm];

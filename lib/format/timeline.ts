@@ -1,4 +1,3 @@
-import { CAUSE_TEXT } from '@/types/alert-wording';
 import type {
   Channel,
   DeliveryStatus,
@@ -9,16 +8,13 @@ import type {
   TimelineEntry,
 } from '@/types/entities';
 import { formatCoordinates } from '@/types/geo';
+import { CAUSES, type IncidentCause } from '@/types/incidents';
 import { formatDuration } from '@/types/units';
 import type { Tone } from '../design/tokens';
 import { formatClock } from './time';
 
-const EVENTS: Record<Exclude<IncidentEventKind, 'stopped'>, [string, Tone]> = {
-  tamper: [CAUSE_TEXT.tamper, 'critical'],
-  powerCut: [CAUSE_TEXT.powerCut, 'critical'],
-  moved: [CAUSE_TEXT.moved, 'critical'],
-  reported: [CAUSE_TEXT.reported, 'critical'],
-  stolen: [CAUSE_TEXT.reported, 'critical'],
+const EVENTS: Record<Exclude<IncidentEventKind, 'stopped' | IncidentCause>, [string, Tone]> = {
+  stolen: [CAUSES.reported.text, 'critical'],
   moving: ['The bike is moving', 'critical'],
   silent: ['The tracker went silent', 'moderate'],
   contact: ['The tracker is back in contact', 'info'],
@@ -48,12 +44,17 @@ const noticeName = (reason: NoticeReason) =>
 export const describeStop = ({ lengthS, ongoing }: Stop) =>
   `Stopped for ${formatDuration(lengthS)}${ongoing ? ' so far' : ''}`;
 
+const isCause = (kind: string): kind is IncidentCause => kind in CAUSES;
+
 /** The same event means something else in a theft, or with the battery out. */
-function eventOf(kind: keyof typeof EVENTS, { stolenAt, expected }: TamperAlert): [string, Tone] {
+function eventOf(
+  kind: keyof typeof EVENTS | IncidentCause,
+  { stolenAt, expected }: TamperAlert,
+): [string, Tone] {
+  if (isCause(kind)) return [CAUSES[kind].text, expected ? 'info' : 'critical'];
   if (stolenAt && kind === 'acknowledged') return ['Recovered', 'success'];
   if (expected && kind === 'acknowledged') return ['Expected at this place', 'info'];
-  if (expected && (kind === 'powerCut' || kind === 'silent')) return [EVENTS[kind][0], 'info'];
-  return EVENTS[kind];
+  return expected && kind === 'silent' ? [EVENTS[kind][0], 'info'] : EVENTS[kind];
 }
 
 export function describeEntry(entry: TimelineEntry, alert: TamperAlert) {

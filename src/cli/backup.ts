@@ -17,8 +17,6 @@ interface Options {
 async function fromServer(options: Options): Promise<Archive> {
   const { url, token } = operatorAccess(options);
   const response = await request(url, '/operator/backup', { method: 'POST', token });
-  if (response.status === 404)
-    throw new Error(`${url} cannot back up while it runs. Stop it first.`);
   if (response.headers.get('content-type') !== 'application/gzip') {
     throw new Error((await jsonOf(url, response)).message);
   }

@@ -69,13 +69,13 @@ export async function replay(file: string, options: { limit: number; json?: bool
   const result = {
     alerts: (await loadAlerts(db, ids)).reverse(),
     trips: listed?.items.reverse() ?? [],
-    notices: player.notices.map(({ at, alert, reason, urgent, body }) => ({
+    notices: player.notices.map(({ at, alert, reason, urgent, silent, body }) => ({
       at: new Date(at),
       alertId: alert?.id ?? null,
       type: alert?.type ?? null,
       reason,
       urgent,
-      silent: false,
+      silent,
       body,
     })),
   };

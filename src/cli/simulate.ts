@@ -3,7 +3,7 @@ import os from 'node:os';
 import path from 'node:path';
 import { setTimeout as sleep } from 'node:timers/promises';
 import type { Report } from '@/src/rules/reading/report';
-import { EARLIER_OWNERS } from '@/src/server/ingest/store';
+import { FROM_PREVIOUS_OWNER } from '@/src/server/ingest/store';
 import { localUrl } from '@/src/server/platform/address';
 import { readSettings } from '@/src/server/platform/settings';
 import { deviceIdInput } from '@/types/inputs';
@@ -64,7 +64,7 @@ export async function simulate(source: string, options: Options) {
     (await playFrom(lastSent.read() + 5 * SECOND)) ||
     (!options.keepTimes && (await playFrom(Math.max(Date.now(), lastSent.read()) + SECOND)));
   link.close();
-  if (!kept) throw new Error(EARLIER_OWNERS);
+  if (!kept) throw new Error(FROM_PREVIOUS_OWNER);
   console.log(`Sent ${reports.length} reports of ${deviceId} to ${url}`);
 }
 

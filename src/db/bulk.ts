@@ -8,6 +8,11 @@ import type { Db } from './database';
 
 type Row = Record<string, unknown>;
 
+/** A table's row, whose times may be epoch milliseconds. */
+export type RowOf<Table extends PgTable, Fields = Table['$inferInsert']> = {
+  [Key in keyof Fields]: Date extends Fields[Key] ? Fields[Key] | number : Fields[Key];
+};
+
 /** Undefined if there is nothing to write. */
 export type Write = SQL | undefined;
 
@@ -47,7 +52,10 @@ export function withRows(
   const strings = [`${head} rows from (`];
   const arrays = keys.map((key, index) => {
     const type = columns[key]?.getSQLType();
-    const values = rows.map((row) => row[key]);
+    const isTime = columns[key]?.dataType === 'date';
+    const values = rows.map(({ [key]: value }) =>
+      isTime && typeof value === 'number' ? new Date(value) : value,
+    );
     strings[index] += `${index > 0 ? ', ' : ''}unnest(${type === 'json' ? 'string_to_array(' : ''}`;
     strings.push(type === 'json' ? `, E'\\n', '-')::json[])` : `::${type}[])`);
     return type === 'json' ? jsonLines(values) : arrayLiteral(values);
@@ -56,7 +64,7 @@ export function withRows(
   return sql(Object.assign(strings, { raw: strings }), ...arrays);
 }
 
-export const inserting = <Table extends PgTable>(table: Table, rows: Table['$inferInsert'][]) =>
+export const inserting = <Table extends PgTable>(table: Table, rows: RowOf<Table>[]) =>
   withRows(table, rows, (names) => [
     `insert into ${getTableName(table)} (${names.join()}) select * from`,
     '',
@@ -65,7 +73,7 @@ export const inserting = <Table extends PgTable>(table: Table, rows: Table['$inf
 /** Each id may appear once. `valueOf` can make a column's new value from its name. */
 export function updating<Table extends PgTable & { id: PgColumn }>(
   table: Table,
-  rows: (Partial<Table['$inferInsert']> & { id: string })[],
+  rows: (Partial<RowOf<Table>> & { id: string })[],
   valueOf = (name: string) => `incoming.${name}`,
 ) {
   const target = getTableName(table);
@@ -81,11 +89,8 @@ export async function execute(db: Db, write: Write) {
   if (write) await db.execute(write);
 }
 
-export const insertAll = <Table extends PgTable>(
-  db: Db,
-  table: Table,
-  rows: Table['$inferInsert'][],
-) => execute(db, inserting(table, rows));
+export const insertAll = <Table extends PgTable>(db: Db, table: Table, rows: RowOf<Table>[]) =>
+  execute(db, inserting(table, rows));
 
 /** One statement, so one round trip. No part sees what another writes, and no two may write one row. */
 export function together(writes: Write[], result: SQL): SQL {

@@ -1,66 +1,41 @@
-import type { AlertType, IncidentCause, IncidentEventKind, NoticeReason } from '@/types/entities';
+import type { AlertType, IncidentEventKind, Journey, NoticeReason } from '@/types/entities';
 import type { LatLon } from '@/types/geo';
+import type { IncidentCause, IncidentStatus } from '@/types/incidents';
 import type { Moment } from './reading/report';
 
 export type Sighting = LatLon & { time: number };
 
-/** What sets an alert apart from others of its type, for delivery. */
-interface Urgency {
-  /** Battery out. */
-  expected?: boolean;
-  /** Offline under the guard by hand. */
-  guarded?: boolean;
-}
-
-export interface RaiseAlert extends Urgency {
-  kind: 'raise';
-  alertId: string;
-  type: AlertType;
-  time: number;
-  fix: LatLon | null;
+/** What the rules can say of an alert, named as its columns are. */
+export interface AlertFacts {
+  ts?: number;
+  fix?: LatLon | null;
   lastKnownPosition?: boolean;
   epoch?: number;
-  tripId?: string;
   value?: number;
-  place?: { id: string; name: string };
-  overspeed?: { limitKph: number; startAt: number };
-  cause?: IncidentCause;
-  takenFrom?: Sighting;
-}
-
-export interface GrowEpisode {
-  kind: 'growEpisode';
-  alertId: string;
-  peakKph: number;
-  overMs: number;
-  endAt: number;
-}
-
-export interface Sample {
-  time: number;
-  fix: LatLon | null;
-  speedKph: number | null;
-}
-
-export interface Trace extends Sample {
-  kind: 'trace';
-  alertId: string;
-  seq: number;
+  placeId?: string;
+  placeName?: string;
+  guarded?: boolean;
+  /** Not stored: only its notice says so. */
+  switchedOff?: boolean;
   limitKph?: number;
-  overMs?: number;
+  secondsOver?: number;
+  /** The dates between which its graph, or its stops, are read from the track. */
+  startAt?: number;
+  endAt?: number;
+  event?: IncidentCause;
+  status?: IncidentStatus;
+  /** The number of reports to add. */
+  reportCount?: number;
+  acknowledgedAt?: number;
+  acknowledgedBy?: string;
+  clearedAt?: number;
+  replacedBy?: string;
+  stolenAt?: number;
+  batteryOut?: boolean;
+  takenFrom?: Sighting & { widthM?: number };
 }
 
-export interface TimelineEvent extends Moment {
-  kind: 'timeline';
-  alertId: string;
-  event: IncidentEventKind;
-  /** Where a stop is. */
-  fix?: LatLon;
-}
-
-export type StatusChange = { kind: 'status'; alertId: string; at: number } & (
-  { status: 'acknowledged'; by: string } | { status: 'cleared'; replacedBy: string | null }
-);
+export type NewAlert = AlertFacts & { alertId: string; type: AlertType; ts: number };
 
 /** What a notice of an incident tells of: when it happened, and where the bike was. */
 export interface Scene {
@@ -70,39 +45,27 @@ export interface Scene {
   fixAgeMs: number | null;
 }
 
-export interface Notify extends Urgency {
-  kind: 'notify';
+export interface Notice extends Pick<AlertFacts, 'event' | 'batteryOut' | 'guarded'> {
   alertId: string;
   type: AlertType;
   reason: NoticeReason;
+  silent?: boolean;
   scene?: Scene;
-}
-
-export interface EndTrip {
-  kind: 'endTrip';
-  tripId: string;
-  epoch: number;
-  startAt: number;
-  endAt: number;
+  journey?: Journey;
 }
 
 /** What the rules ask to have written. */
 export type Effect =
-  | RaiseAlert
-  | GrowEpisode
-  | TimelineEvent
-  | StatusChange
-  | { kind: 'countReport'; alertId: string }
-  /** `began` is on the tracker's clock. */
-  | { kind: 'stolen'; alertId: string; at: number; began: number }
-  | { kind: 'stay'; alertId: string; arrivedAt: number; until: number }
-  | Notify
+  | ({ kind: 'raise' } & NewAlert)
+  | ({ kind: 'change'; alertId: string } & AlertFacts)
+  | ({ kind: 'notify' } & Notice)
+  | ({ kind: 'timeline'; alertId: string; event: IncidentEventKind } & Moment)
   | { kind: 'allClear'; alertId: string }
-  | EndTrip
-  | Trace
-  | { kind: 'late'; epoch: number; time: number }
-  | { kind: 'clockRestarted'; epoch: number; since: Moment; time: number }
-  | { kind: 'placeSide'; placeId: string; inside: boolean };
+  | { kind: 'placeSide'; placeId: string; inside: boolean }
+  /** A backlog's review waits for the rest of it. */
+  | { kind: 'review'; epoch: number; startAt: number; endAt: number; backlog: boolean }
+  /** The reports received since then, and dated from then to `endAt`, were in order after all. */
+  | { kind: 'reorder'; since: Moment; endAt: number; fromEpoch: number; epoch: number };
 
 export interface Outcome<Memory> {
   memory: Memory;
@@ -111,10 +74,11 @@ export interface Outcome<Memory> {
 
 export type NewId = () => string;
 
-export function raiseAndNotify(alert: Omit<RaiseAlert, 'kind'>): Effect[] {
-  const { alertId, type, expected, guarded } = alert;
+/** Overspeed and harsh alerts are only raised, and `finishEffects` gives them their notices. */
+export function raiseAndNotify(alert: NewAlert, silent?: boolean): [Effect, Effect] {
+  const { alertId, type, event, batteryOut, guarded } = alert;
   return [
     { kind: 'raise', ...alert },
-    { kind: 'notify', alertId, type, reason: 'raised', expected, guarded },
+    { kind: 'notify', alertId, type, reason: 'raised', event, batteryOut, guarded, silent },
   ];
 }

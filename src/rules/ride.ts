@@ -1,47 +1,46 @@
-import type { Bike } from '@/types/entities';
-import type { Effect, NewId, Outcome } from './effects';
+import { z } from 'zod';
+import { SENSITIVITIES } from '@/types/entities';
+import type { NewId, Outcome } from './effects';
 import type { Reading } from './reading/report';
 import { harshOnReport, type HarshMemory } from './riding/harsh';
-import { overspeedOnReport, type OverspeedMemory } from './riding/overspeed';
-import { tripOnReport, type TripMemory } from './trips/trip';
+import { NOT_SPEEDING, overspeedOnReport, type OverspeedMemory } from './riding/overspeed';
 
 /** What the rules keep that a backlog can change. */
 export interface Ride {
-  trip: TripMemory;
   harsh: HarshMemory;
   overspeed: OverspeedMemory;
 }
 
-export type RideSettings = Pick<Bike, 'speedLimitKph' | 'sensitivity'>;
+export const NO_RIDE: Ride = { harsh: {}, overspeed: NOT_SPEEDING };
+
+const rideSettings = z.object({ speedLimitKph: z.number(), sensitivity: z.enum(SENSITIVITIES) });
+export type RideSettings = z.infer<typeof rideSettings>;
+
+/** Oldest first, each with the steady time at which it was replaced. A buffer is judged by these. */
+export const earlierSettingsMemory = z.array(rideSettings.extend({ until: z.number() }));
+export const EARLIER_SETTINGS_KEPT = 10;
 
 export const countsForRide = ({ speedIs, offClock }: Reading) => speedIs !== 'glitch' && !offClock;
 
-/** The rules that run both live and in a review. `overMs` is the time above the limit proved. */
+/** The rules that run both live and in a review. `speed` is missing if the report gave overspeed nothing. */
 export function rideOnReading(
-  { trip, harsh, overspeed }: Ride,
+  { harsh, overspeed }: Ride,
   reading: Reading,
-  { speedLimitKph, sensitivity }: RideSettings,
+  { speedLimitKph: limitKph, sensitivity }: RideSettings,
   newId: NewId,
-): Outcome<Ride> & { overMs: number } {
-  const { time, fix, speedKph, jumpsAhead } = reading;
-  const unchanged = <Memory>(memory: Memory) => ({ memory, effects: [] as Effect[], overMs: 0 });
-  if (!countsForRide(reading)) return unchanged({ trip, harsh, overspeed });
-
-  const onTrip = jumpsAhead ? unchanged(trip) : tripOnReport(trip, reading, newId);
+): Outcome<Ride> & { speed?: { overMs: number; gap: boolean } } {
+  const { time, fix, speedKph, speedIs, jumpsAhead } = reading;
+  if (!countsForRide(reading)) return { memory: { harsh, overspeed }, effects: [] };
   const onHarsh = harshOnReport(harsh, reading, sensitivity, newId);
   // One wrong date would pass for a long silence, re-arm, and alert twice.
-  const onSpeed =
-    speedKph === null || (jumpsAhead && overspeed.episode)
-      ? unchanged(overspeed)
-      : overspeedOnReport(
-          overspeed,
-          { time, fix, speedKph, afterGlitch: reading.speedIs === 'afterGlitch' },
-          speedLimitKph,
-          newId,
-        );
+  if (speedKph === null || (jumpsAhead && overspeed.speeding)) {
+    return { memory: { harsh: onHarsh.memory, overspeed }, effects: onHarsh.effects };
+  }
+  const sample = { time, fix, speedKph, limitKph };
+  const speed = overspeedOnReport(overspeed, sample, speedIs === 'afterGlitch', newId);
   return {
-    memory: { trip: onTrip.memory, harsh: onHarsh.memory, overspeed: onSpeed.memory },
-    effects: [...onTrip.effects, ...onHarsh.effects, ...onSpeed.effects],
-    overMs: onSpeed.overMs,
+    memory: { harsh: onHarsh.memory, overspeed: speed.memory },
+    effects: [...onHarsh.effects, ...speed.effects],
+    speed,
   };
 }

@@ -1,141 +1,138 @@
-import type { TrackerFormat } from '@/types/trackers';
-import { addTripAndLastPosition } from './context';
+import { MINUTE } from '@/types/time';
 import type { Effect, NewId } from './effects';
-import { tamperOnContactRegained, tamperOnDeleted, tamperOnTick } from './incident/between-reports';
+import { guardByHand, isAutomatic, pauseGuard, releaseGuard } from './guard/state';
+import { isUncleared } from './incident/state';
 import { mayBeAhead, setBack } from './memory/set-back';
 import type { BikeMemory } from './memory/shape';
-import { batteryOf, offlineAfterMinOf } from './memory/view';
-import { onReport } from './on-report';
-import { NO_HABITS } from './reading/habits';
-import { onlyPosition } from './reading/last-known';
-import type { Moment, Report } from './reading/report';
-import type { CaughtUp } from './review/replay';
+import { batteryOf, offlineAfterMinOf, situationOf } from './memory/view';
+import { finishEffects } from './notices';
+import { onMessage } from './on-message';
+import { advanceClock } from './reading/clock';
+import type { Message } from './reading/message';
+import { EARLIER_SETTINGS_KEPT, type Ride } from './ride';
 import { lowBatteryOnNewThreshold } from './riding/low-battery';
 import { offlineDueAt } from './riding/offline';
-import { overspeedOnDeleted, overspeedOnNewLimit } from './riding/overspeed';
-import type { WatchedPlace } from './riding/places';
+import { confirmExits, type WatchedPlace } from './riding/places';
 import { parkedDueAt } from './riding/state';
-import { Run, take, type RuleSettings } from './run';
-import {
-  acknowledge,
-  betweenReports,
-  followAutoGuardSetting,
-  goOffline,
-  reportStolen,
-  switchGuard,
-} from './theft';
-import { listTrip, tripDueAt, tripOnDeleted, type RestOfTrip } from './trips/trip';
+import { changePlaces, type RuleSettings, type Run } from './run';
+import { acknowledge, goOffline, reportStolen, theftOnTick } from './theft/between-reports';
+import { putGuardOn } from './theft/on-reading';
+import { listTrip, tripDueAt } from './trips/trip';
 
-export type Input =
-  | { kind: 'contact'; format: TrackerFormat; now: number }
-  | { kind: 'report'; report: Report; now: number }
-  | { kind: 'tick'; now: number; listeningSince: number }
-  | { kind: 'acknowledge'; alertId: string; userId: string; now: number }
-  | { kind: 'reportStolen'; now: number }
-  | { kind: 'guard'; on: boolean; now: number }
-  | { kind: 'newAutoGuard'; now: number }
-  | { kind: 'newLimit' }
-  | { kind: 'newThreshold'; thresholdPct: number }
-  | { kind: 'alertDeleted'; id: string }
-  | { kind: 'tripDeleted'; id: string; rest: RestOfTrip | null }
-  | { kind: 'reviewed'; effects: Effect[]; caughtUp: CaughtUp | null };
+/** What happens to a bike besides its tracker's messages. */
+export type Command =
+  | { kind: 'tick'; listeningSince: number; theftOnly?: boolean }
+  | { kind: 'acknowledge'; alertId: string; userId: string }
+  | { kind: 'reportStolen' }
+  | { kind: 'guard'; on: boolean }
+  | { kind: 'pause'; minutes: number }
+  | { kind: 'newSettings'; before: RuleSettings }
+  | { kind: 'alertDeleted'; alertId: string }
+  /** A review that has reached the newest report hands its state to the live rules. */
+  | {
+      kind: 'reviewed';
+      effects: Effect[];
+      caughtUp?: Ride & Pick<BikeMemory, 'speed'> & { ignition: boolean | null };
+    };
+
+export type Input = Command | (Message & { kind: 'message'; theftOnly?: boolean });
 
 /** Runs every rule over a bike's inputs, in order. It changes none of its arguments. */
 export function runRules(
   bike: RuleSettings & { memory: BikeMemory; places: WatchedPlace[] },
   inputs: Input[],
+  now: number,
   newId: NewId,
 ): Run {
+  const memory = mayBeAhead(bike.memory, now)
+    ? setBack(bike.memory, now)
+    : { ...bike.memory, clock: { ...bike.memory.clock } };
   const run: Run = {
-    memory: { ...bike.memory },
+    memory,
     settings: bike,
     newId,
     places: bike.places,
     effects: [],
-    reports: [],
+    readings: [],
+    counts: [],
   };
-  const { memory } = run;
-  const timed = inputs.findLast((input) => 'now' in input);
-  if (timed && (timed.kind === 'tick' || mayBeAhead(memory, timed.now))) {
-    Object.assign(memory, setBack(memory, timed.now));
-  }
   for (const input of inputs) {
-    const firstEffect = run.effects.length;
-    switch (input.kind) {
-      case 'contact':
-        onContact(run, input.format, input.now);
-        break;
-      case 'report':
-        onReport(run, input.report, input.now);
-        break;
-      case 'tick':
-        betweenReports(run, input.now, (now) => onTick(run, now, input.listeningSince));
-        break;
-      case 'acknowledge':
-        betweenReports(run, input.now, (now) => acknowledge(run, input.alertId, input.userId, now));
-        break;
-      case 'reportStolen':
-        betweenReports(run, input.now, (now) => reportStolen(run, now));
-        break;
-      case 'guard':
-        betweenReports(run, input.now, () => switchGuard(run, input.on));
-        break;
-      case 'newAutoGuard':
-        betweenReports(run, input.now, () => followAutoGuardSetting(run));
-        break;
-      case 'newLimit':
-        memory.overspeed = overspeedOnNewLimit(memory.overspeed);
-        break;
-      case 'newThreshold':
-        memory.lowBattery = lowBatteryOnNewThreshold(
-          memory.lowBattery,
-          batteryOf(memory, bike),
-          input.thresholdPct,
-        );
-        break;
-      case 'alertDeleted':
-        memory.overspeed = overspeedOnDeleted(memory.overspeed, input.id);
-        memory.tamper = tamperOnDeleted(memory.tamper, input.id);
-        break;
-      case 'tripDeleted':
-        memory.trip = tripOnDeleted(memory.trip, input.id, input.rest);
-        break;
-      case 'reviewed':
-        run.effects = run.effects.concat(input.effects);
-        if (input.caughtUp) adopt(run, input.caughtUp);
-        // Its alerts have the trip and position of their own time.
-        continue;
+    advanceClock(memory.clock, input.kind === 'message' ? input.receivedAt : now);
+    if (input.kind === 'message') {
+      onMessage(run, input, input.theftOnly);
+      continue;
     }
-    addTripAndLastPosition(run.effects.slice(firstEffect), memory);
+    const first = run.effects.length;
+    onCommand(run, input);
+    putGuardOn(run);
+    finishEffects(run, first);
   }
   return run;
 }
 
-function adopt(run: Run, { startAt, ride, speed, ignition }: CaughtUp) {
-  const { memory } = run;
-  if (memory.trip && memory.trip.lastRiding.time < startAt) take(run, listTrip(memory.trip));
-  Object.assign(memory, ride, { speed, known: { ...memory.known, ignition } });
-}
-
-function onContact(run: Run, format: TrackerFormat, now: number) {
-  const { memory } = run;
-  if (memory.contact?.silent)
-    memory.tamper = take(run, tamperOnContactRegained(memory.tamper, now));
-  memory.contact = { at: Math.max(now, memory.contact?.at ?? 0), silent: false };
-  if (format === memory.habits.format) return;
-  memory.habits = { ...NO_HABITS, format };
-  memory.known = onlyPosition(memory.known);
-}
-
-function onTick(run: Run, moment: Moment, listeningSince: number) {
+function onCommand(run: Run, command: Command) {
   const { memory, settings } = run;
-  const now = moment.receivedAt;
+  const situation = situationOf(memory, settings);
+  switch (command.kind) {
+    case 'tick':
+      return onTick(run, command.listeningSince, command.theftOnly);
+    case 'acknowledge':
+      return acknowledge(run, command.alertId, command.userId);
+    case 'reportStolen':
+      reportStolen(run);
+      return changePlaces(run, (watch) => confirmExits(watch, run.newId));
+    case 'guard':
+      return void (memory.guard = (command.on ? guardByHand : releaseGuard)(
+        memory.guard,
+        situation,
+      ));
+    case 'pause':
+      return void (memory.guard = pauseGuard(memory.guard, situation, command.minutes * MINUTE));
+    case 'newSettings':
+      return onNewSettings(run, command.before);
+    case 'alertDeleted':
+      if (memory.incident?.alertId === command.alertId && !isUncleared(memory.incident))
+        memory.incident = null;
+      return;
+    case 'reviewed': {
+      run.effects = run.effects.concat(command.effects);
+      if (!command.caughtUp) return;
+      const { ignition, ...state } = command.caughtUp;
+      return void Object.assign(memory, state, { known: { ...memory.known, ignition } });
+    }
+  }
+}
+
+function onNewSettings({ memory, settings }: Run, before: RuleSettings) {
+  const { speedLimitKph, sensitivity } = before;
+  if (speedLimitKph !== settings.speedLimitKph || sensitivity !== settings.sensitivity) {
+    const replaced = { speedLimitKph, sensitivity, until: memory.clock.now };
+    memory.earlierSettings = [...memory.earlierSettings, replaced].slice(-EARLIER_SETTINGS_KEPT);
+  }
+  if (before.lowBatteryPct !== settings.lowBatteryPct) {
+    const level = batteryOf(memory, settings);
+    memory.lowBattery = lowBatteryOnNewThreshold(memory.lowBattery, level, settings.lowBatteryPct);
+  }
+  const { guard } = memory;
+  if (!!before.autoGuard === !!settings.autoGuard || guard.byHand) return;
+  const watch = isAutomatic(guard, !!settings.autoGuard) ? guard.watch : null;
+  memory.guard = { ...guard, watch, pause: guard.pause?.asked ? guard.pause : null };
+}
+
+function onTick(run: Run, listeningSince: number, theftOnly = false) {
+  const { memory, settings } = run;
+  const now = memory.clock.receivedAt;
   const afterMin = offlineAfterMinOf(memory, settings);
   if (parkedDueAt(memory.riding) <= now) memory.riding = null;
-  if (tripDueAt(memory.trip) <= now) memory.trip = take(run, listTrip(memory.trip));
+  if (memory.trip && tripDueAt(memory.trip) <= now && !theftOnly) {
+    run.effects.push(listTrip(memory.trip));
+    memory.trip = null;
+  }
+  putGuardOn(run);
   if (memory.contact && offlineDueAt(memory.contact, afterMin, listeningSince) <= now) {
     memory.contact = { ...memory.contact, silent: true };
-    goOffline(run, afterMin, moment);
+    if (!theftOnly) changePlaces(run, (watch) => confirmExits(watch, run.newId));
+    goOffline(run, afterMin);
   }
-  memory.tamper = take(run, tamperOnTick(memory.tamper, moment));
+  theftOnTick(run);
 }

@@ -28,6 +28,8 @@ import { createSweeps } from './platform/sweeps';
 import { listenForWakeups } from './platform/wake';
 import { createAuth, type Auth } from './services/accounts/auth';
 import { refuseNewerMemory } from './services/bike-state/load';
+import { onDue } from './services/delivery/queue';
+import { onRevoked } from './services/trackers/revocations';
 
 interface ServerOptions {
   settings: Settings;
@@ -72,17 +74,22 @@ export async function startServer({
   const teltonika =
     TELTONIKA_PORT === undefined
       ? undefined
-      : await listenForTeltonika(runtime, intake, database, {
+      : await listenForTeltonika(runtime, intake, {
           host: TELTONIKA_HOST,
           port: TELTONIKA_PORT,
         });
   const teltonikaPort = teltonika?.port ?? null;
+  await onRevoked(database, (deviceId) => {
+    intake.gate.forget(deviceId);
+    teltonika?.evict(deviceId);
+  });
   const clock = new ClockWatch(runtime, uptime);
   const jobs = [
     ...backgroundJobs(runtime, database, clock, intake.traffic.isBusy),
     ...(teltonika ? [teltonika.job] : []),
   ];
   const sweeps = createSweeps(runtime, jobs);
+  await onDue(database, sweeps.wake);
   // Made on first use, since with PORT=0 its address is known only after listening.
   let createdAuth: Auth | undefined;
   const auth = () => (createdAuth ??= createAuth(runtime, settings, authSecret, clock));
@@ -96,7 +103,7 @@ export async function startServer({
     routerOptions: { maxParamLength: 2000 },
   });
   app.setErrorHandler(answerError);
-  const limits = limitSenders(app, db, intake.refusals, auth);
+  const limits = limitSenders(app, intake, auth);
   app.register(async (scope) => healthRoutes(scope, runtime, intake, sweeps));
   app.register(async (scope) => ingestRoutes(scope, runtime, intake));
   app.register(async (scope) =>

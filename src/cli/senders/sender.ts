@@ -4,7 +4,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import type { Report } from '@/src/rules/reading/report';
 import { MAX_REPORTS, type Problem } from '@/src/server/ingest/formats/normalise';
 import type { CodecId } from '@/src/server/ingest/formats/teltonika/records';
-import { EARLIER_OWNERS } from '@/src/server/ingest/store';
+import { FROM_PREVIOUS_OWNER } from '@/src/server/ingest/store';
 import { SECOND } from '@/types/time';
 import { callServer } from '../support/call-server';
 import { TELTONIKA_CODECS, type SenderFormat } from './formats';
@@ -63,7 +63,7 @@ async function request(target: Target, message: HttpRequest): Promise<boolean> {
   }
   if (response.status === 401) throw new Error(`${json.error}. Check --device and --key.`);
   if (!response.ok) throw new Error(json.error);
-  if (json.problems.some(({ message }: Problem) => message === EARLIER_OWNERS)) return false;
+  if (json.problems.some(({ message }: Problem) => message === FROM_PREVIOUS_OWNER)) return false;
   if (json.dropped > 0) throw new Error('The device is not paired. Add the bike in the app first.');
   return true;
 }

@@ -14,8 +14,6 @@ export const users = pgTable('users', {
   emailVerified: boolean().notNull(),
   image: text(),
   units: text({ enum: UNITS }).notNull().default('km'),
-  /** The last alert mail to this address was not accepted. */
-  mailFailing: boolean().notNull().default(false),
   timeZone: text().notNull().default('UTC'),
   ...stamps(),
 });

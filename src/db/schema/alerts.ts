@@ -10,8 +10,9 @@ import {
   text,
   uuid,
 } from 'drizzle-orm/pg-core';
-import type { Sighting } from '@/src/rules/effects';
-import type { AlertType, IncidentCause, IncidentEventKind, IncidentStatus } from '@/types/entities';
+import type { AlertFacts } from '@/src/rules/effects';
+import type { AlertType, IncidentEventKind } from '@/types/entities';
+import type { IncidentCause, IncidentStatus } from '@/types/incidents';
 import { userId, users } from './accounts';
 import { bikeId, places } from './bikes';
 import { CASCADE, epoch, instant, sequence } from './columns';
@@ -30,16 +31,21 @@ export const alerts = pgTable(
     value: doublePrecision(),
     placeId: uuid().references(() => places.id, { onDelete: 'set null' }),
     placeName: text(),
-    /** No foreign key: the trip is listed later, or never if it is too short. */
+    /** No foreign key: a trip may be deleted or replaced. */
     tripId: uuid(),
     epoch: epoch(),
+    /** On the server's clock. Null for an alert of 0.2.0 or earlier. */
+    raisedAt: instant(),
+    /** When to save its graph or route from the positions. Null once all of it is saved. */
+    saveAt: instant(),
+    /** The dates of an episode. For an incident, where its route begins and its stops end. */
+    startAt: instant(),
+    endAt: instant(),
     // Offline
     guarded: boolean().notNull().default(false),
     // Overspeed
     limitKph: integer(),
     secondsOver: doublePrecision(),
-    startAt: instant(),
-    endAt: instant(),
     // Tamper
     event: text().$type<IncidentCause>(),
     status: text().$type<IncidentStatus>(),
@@ -50,11 +56,14 @@ export const alerts = pgTable(
     /** No foreign key: it was replaced even if that alert is deleted. */
     replacedBy: uuid(),
     stolenAt: instant(),
-    expected: boolean().notNull().default(false),
-    takenFrom: json().$type<Sighting>(),
+    batteryOut: boolean('expected').notNull().default(false),
+    takenFrom: json().$type<AlertFacts['takenFrom']>(),
   },
   (table) => [
     index().on(table.bikeId, table.type, table.ts, table.seq),
+    index()
+      .on(table.saveAt)
+      .where(sql`${table.saveAt} is not null`),
     index()
       .on(table.placeId)
       .where(sql`${table.placeId} is not null`),
@@ -68,6 +77,13 @@ const alertId = () =>
   uuid()
     .notNull()
     .references(() => alerts.id, CASCADE);
+
+/** Alerts that a review merged into another, so that their links still open. */
+export const mergedAlerts = pgTable(
+  'merged_alerts',
+  { id: uuid().primaryKey(), alertId: alertId() },
+  (table) => [index().on(table.alertId)],
+);
 
 /** A row until the member reads the alert, so that counting the unread never scans the read. */
 export const unreadAlerts = pgTable(
@@ -84,7 +100,7 @@ export const unreadAlerts = pgTable(
   ],
 );
 
-/** An episode's speed trace or an incident's trail. It outlives the positions. */
+/** An episode's speed trace or an incident's route, saved before its positions go. */
 export const tracePoints = pgTable(
   'trace_points',
   {
@@ -95,8 +111,9 @@ export const tracePoints = pgTable(
     lon: doublePrecision(),
     speedKph: doublePrecision(),
     limitKph: integer(),
-    /** The time over the limit that this point added. */
+    /** The time over the limit that this point added. 0 marks a gap, if over 30 s have passed. */
     overMs: integer(),
+    epoch: integer(),
   },
   (table) => [primaryKey({ columns: [table.alertId, table.seq] })],
 );
@@ -109,7 +126,7 @@ export const incidentEvents = pgTable(
     kind: text().$type<IncidentEventKind>().notNull(),
     at: instant().notNull(),
     receivedAt: instant().notNull(),
-    // A stop
+    // A saved stop
     lat: doublePrecision(),
     lon: doublePrecision(),
     until: instant(),

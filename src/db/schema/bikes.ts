@@ -10,7 +10,7 @@ import {
   text,
   uuid,
 } from 'drizzle-orm/pg-core';
-import { SENSITIVITIES, type AlertToggles, type Role } from '@/types/entities';
+import { SENSITIVITIES, type AlertToggles, type NightGuard, type Role } from '@/types/entities';
 import { LIMITS } from '@/types/limits';
 import { userId, users } from './accounts';
 import { CASCADE, instant } from './columns';
@@ -54,10 +54,11 @@ export const bikes = pgTable(
     sensitivity: text({ enum: SENSITIVITIES }).notNull().default('normal'),
     /** Null until the owner chooses. */
     autoGuard: boolean(),
+    nightGuard: json().$type<NightGuard>(),
     /** The rules' own, in any release's shape. Read it through `upgrade`. */
     memory: json().notNull(),
-    /** When other accounts had this tracker, in epoch milliseconds. Null if none did. */
-    othersTenures: json().$type<[from: number, to: number][]>(),
+    /** When another account first paired this tracker. Null if none did. */
+    previousOwnersFrom: instant(),
     /** No timer of this bike is due before this. */
     dueAt: instant(),
     createdAt: instant().notNull(),

@@ -12,7 +12,13 @@ import {
   uuid,
 } from 'drizzle-orm/pg-core';
 import type { Scene } from '@/src/rules/effects';
-import { PLATFORMS, type Channel, type DeliveryStatus, type NoticeReason } from '@/types/entities';
+import {
+  PLATFORMS,
+  type Channel,
+  type DeliveryStatus,
+  type Journey,
+  type NoticeReason,
+} from '@/types/entities';
 import { sessions, userId } from './accounts';
 import { alerts } from './alerts';
 import { CASCADE, instant, sequence } from './columns';
@@ -42,6 +48,8 @@ export const deliveries = pgTable(
     attempts: integer().notNull().default(0),
     sentAt: instant(),
     scene: json().$type<Scene>(),
+    silent: boolean().notNull().default(false),
+    journey: json().$type<Journey>(),
     rank: smallint().$type<Rank>().notNull().default(RANK.routine),
     /** Its place among its user's waiting deliveries of that channel and rank. */
     turn: integer().notNull().default(0),
@@ -73,14 +81,20 @@ export const pushTokens = pgTable(
   (table) => [unique().on(table.userId, table.token), index().on(table.sessionId)],
 );
 
-/** A row for each member who has ntfy turned on. */
-export const ntfyTopics = pgTable('ntfy_topics', {
-  userId: userId().primaryKey(),
-  topic: text().notNull(),
-  /** The last message was not accepted. */
-  failing: boolean().notNull().default(false),
-  lastSentAt: instant(),
-});
+/** Where a channel reaches a member, and how that last went. */
+export const targets = pgTable(
+  'targets',
+  {
+    userId: userId(),
+    channel: text().$type<Channel>().notNull(),
+    /** Such as a topic. Null where the account itself is the address, or the member has turned it off. */
+    address: text(),
+    /** Kept here, since a failed delivery can be withdrawn while the channel stays broken. */
+    failing: boolean().notNull().default(false),
+    lastSentAt: instant(),
+  },
+  (table) => [primaryKey({ columns: [table.userId, table.channel] })],
+);
 
 /** The app deliveries that each phone has yet to confirm. */
 export const pushInbox = pgTable(

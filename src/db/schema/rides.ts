@@ -11,6 +11,7 @@ import {
 } from 'drizzle-orm/pg-core';
 import type { Report } from '@/src/rules/reading/report';
 import { SENSITIVITIES, type AlertType, type TripGraphs } from '@/types/entities';
+import { TRACKER_FORMATS } from '@/types/trackers';
 import { bikeId } from './bikes';
 import { epoch, instant, sequence } from './columns';
 
@@ -30,16 +31,17 @@ export const positions = pgTable(
     lateralMs2: doublePrecision(),
     headingDeg: smallint(),
     batteryPct: smallint(),
-    verdicts: smallint('marks').notNull(),
+    marks: smallint().notNull(),
     timed: boolean().notNull(),
     ignition: boolean(),
     event: text().$type<Report['event']>().notNull(),
     accuracyM: doublePrecision(),
     supplyV: doublePrecision(),
     epoch: epoch(),
-    /** With the sensitivity, what judged it. Null if it was late. */
+    /** What was set when it was recorded, and what sent it. Early releases left some out. */
     limitKph: smallint(),
     sensitivity: text({ enum: SENSITIVITIES }),
+    format: text({ enum: TRACKER_FORMATS }),
   },
   (table) => [index().on(table.bikeId, table.ts), index().on(table.receivedAt)],
 );
@@ -69,7 +71,7 @@ export const trips = pgTable(
   (table) => [index().on(table.bikeId, table.startAt, table.id)],
 );
 
-/** A stretch of a bike's reports whose trips, and after a backlog whose alerts, are yet to be worked out. */
+/** A stretch of a bike's reports whose trips and alerts are yet to be worked out. */
 export const reviews = pgTable(
   'reviews',
   {
@@ -78,8 +80,7 @@ export const reviews = pgTable(
     epoch: epoch(),
     startAt: instant().notNull(),
     endAt: instant().notNull(),
-    /** The trip that ended. Null for a backlog. */
-    tripId: uuid(),
+    failures: integer().notNull().default(0),
     /** An earlier piece stopped at `startAt`, when all was quiet. */
     resumed: boolean().notNull().default(false),
     dueAt: instant().notNull(),

@@ -1,61 +1,69 @@
 import { z } from 'zod';
-import { INCIDENT_CAUSES, type IncidentCause } from '@/types/entities';
-import type { LatLon } from '@/types/geo';
-import { momentOf, type Moment } from '../reading/report';
-import { storedFix, storedMoment } from '../reading/stored';
-import { joinWindow } from './join-windows';
-import { storedPursuit } from './pursuit';
-import { nextReminder, storedReminders } from './reminders';
-import { trailMemory } from './trail';
+import { INCIDENT_CAUSES } from '@/types/incidents';
+import { numberOrNull, storedFix } from '../reading/stored';
+import { followUpMemory } from './follow-ups';
+import { storedReminders } from './reminders';
 
-export const storedIncident = z.object({
+/** One report's, or the guard's, word that something is being done to the bike. */
+const storedSign = z.object({
+  cause: z.enum(INCIDENT_CAUSES),
+  /** Its date, and its steady time. */
+  time: z.number(),
+  happenedAt: z.number(),
+  fix: storedFix.nullable(),
+});
+export type Sign = z.infer<typeof storedSign>;
+
+// Times are steady, except `receivedAt` and the reminders'.
+const always = z.object({
   alertId: z.guid(),
-  status: z.enum(['open', 'acknowledged']),
-  began: storedMoment,
-  /** The newest report of each cause that it has had. */
-  latest: z.partialRecord(z.enum(INCIDENT_CAUSES), storedMoment),
-  /** Where it began, or last said that the bike is moving. */
-  anchor: storedFix.nullable(),
-  saidMoving: storedMoment.nullable(),
-  saidSilent: z.boolean(),
+  cause: z.enum(INCIDENT_CAUSES),
+  beganAt: z.number(),
+  openedAt: z.number(),
+  receivedAt: z.number(),
+  /** For each cause: when its signs happened, when the last arrived, and until when they explain late ones. */
+  acts: z.partialRecord(
+    z.enum(INCIDENT_CAUSES),
+    z.object({ from: z.number(), to: z.number(), heardAt: z.number(), expiresAt: z.number() }),
+  ),
+});
+
+const ringing = always.extend({
+  phase: z.enum(['open', 'stolen']),
+  followUps: followUpMemory,
   reminders: storedReminders,
-  expected: z.boolean(),
-  /** Present from "stolen" until "recovered". */
-  pursuit: storedPursuit.nullable(),
-});
-export type Incident = z.infer<typeof storedIncident>;
-
-export const tamperMemory = z.object({
-  /** The uncleared incident. The bike is Tampered while there is one. */
-  incident: storedIncident.nullable(),
-  windows: z.array(joinWindow),
-  trail: trailMemory,
-});
-export type TamperMemory = z.infer<typeof tamperMemory>;
-
-export const UNTOUCHED: TamperMemory = { incident: null, windows: [], trail: null };
-
-export const newIncident = (
-  alertId: string,
-  cause: IncidentCause,
-  moment: Moment,
-  anchor: LatLon | null,
-): Incident => ({
-  alertId,
-  status: 'open',
-  began: momentOf(moment),
-  latest: { [cause]: momentOf(moment) },
-  anchor,
-  saidMoving: null,
-  saidSilent: false,
-  reminders: nextReminder(moment.receivedAt),
-  expected: false,
-  pursuit: null,
 });
 
-export const acknowledged = (incident: Incident): Incident => ({
-  ...incident,
-  status: 'acknowledged',
-  reminders: null,
-  pursuit: null,
+const answered = always.extend({
+  phase: z.enum(['acknowledged', 'batteryOut', 'cleared']),
+  answeredAt: z.number(),
+  /** The first normal report after the answer. A sign after it is a new act. */
+  normalAt: numberOrNull,
+  /** The newest sign that joined after the answer. */
+  joined: storedSign.nullable(),
+  /** Where it was acknowledged, until it has been seen elsewhere. */
+  safeAt: storedFix.nullable(),
+  saidSilent: z.boolean(),
 });
+
+/** The latest incident. It stays after it has cleared, since its own buffer may yet come. */
+export const incidentMemory = z.discriminatedUnion('phase', [ringing, answered]).nullable();
+export type Ringing = z.infer<typeof ringing>;
+export type Answered = z.infer<typeof answered>;
+export type Incident = Ringing | Answered;
+
+export const isRinging = (incident: Incident | null): incident is Ringing =>
+  incident?.phase === 'open' || incident?.phase === 'stolen';
+
+export const isUncleared = (incident: Incident | null) =>
+  incident !== null && incident.phase !== 'cleared';
+
+export function asAnswered(
+  { alertId, cause, beganAt, openedAt, receivedAt, acts }: z.infer<typeof always>,
+  phase: Answered['phase'],
+  answeredAt: number,
+  safeAt: Answered['safeAt'],
+): Answered {
+  const since = { answeredAt, normalAt: null, joined: null, safeAt, saidSilent: false };
+  return { alertId, cause, beganAt, openedAt, receivedAt, acts, phase, ...since };
+}

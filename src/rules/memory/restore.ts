@@ -1,51 +1,53 @@
-import type { IncidentCause } from '@/types/entities';
 import type { LatLon } from '@/types/geo';
-import { startPursuit } from '../incident/pursuit';
-import { acknowledged, newIncident, type Incident } from '../incident/state';
-import { startTrail } from '../incident/trail';
-import { sightingOf } from '../reading/last-known';
+import type { IncidentCause, Phase } from '@/types/incidents';
+import { startFollowUps } from '../incident/follow-ups';
+import { nextReminder } from '../incident/reminders';
+import { asAnswered, type Incident } from '../incident/state';
+import { newStay } from '../incident/stays';
+import { advanceClock } from '../reading/clock';
 import type { BikeMemory } from './shape';
 
-// Puts back into a damaged memory what other tables still know.
-
-/** Duplicates are still recognised, and silence still noticed. */
-export function restoreHistory(
-  memory: BikeMemory,
-  storedUpTo: number,
-  heardAt?: number,
-): BikeMemory {
-  const contact = memory.contact ?? (heardAt ? { at: heardAt, silent: false } : null);
-  return { ...memory, storedUpTo, contact };
-}
-
-/** An uncleared incident as its alert row tells it. */
-export interface StoredIncident {
+/** What an alert's row, or an earlier release's memory, still knows of an incident. Times are steady. */
+export interface KnownIncident {
   alertId: string;
   cause: IncidentCause;
-  status: Incident['status'];
-  time: number;
+  phase: Phase;
+  beganAt: number;
+  /** On the server's clock. */
+  receivedAt: number;
   fix: LatLon | null;
-  stolen: boolean;
-  expected: boolean;
-  /** The number of its trail's next point. */
-  traced: number;
+  acts?: Incident['acts'];
 }
 
 /** The bike stays Tampered, and an open incident's reminders start over. */
 export function restoreIncident(
-  memory: BikeMemory,
-  stored: StoredIncident,
+  { fix, phase, acts = {}, ...known }: KnownIncident,
   now: number,
-): BikeMemory {
-  const { alertId, cause, status, time, fix, stolen, expected, traced } = stored;
-  let incident = { ...newIncident(alertId, cause, { time, receivedAt: now }, fix), expected };
-  if (stolen) {
-    incident = {
-      ...incident,
-      reminders: null,
-      pursuit: startPursuit(sightingOf(memory.known), now),
-    };
+): Incident {
+  const incident = { ...known, acts, openedAt: known.beganAt };
+  if (phase !== 'open' && phase !== 'stolen') {
+    return { ...asAnswered(incident, phase, now, fix), normalAt: phase === 'cleared' ? now : null };
   }
-  if (status !== 'open') incident = acknowledged(incident);
-  return { ...memory, tamper: { incident, windows: [], trail: startTrail(alertId, traced) } };
+  const followUps = startFollowUps(fix && newStay(fix, now, true), now);
+  return {
+    ...incident,
+    phase,
+    followUps,
+    reminders: phase === 'open' ? nextReminder(known.receivedAt) : null,
+  };
+}
+
+/** Puts back into a damaged memory what other tables still know, so that duplicates and silence are still noticed. */
+export function withStoredHistory(
+  memory: BikeMemory,
+  { upTo, heardAt, epoch }: Record<'upTo' | 'heardAt' | 'epoch', number>,
+  uncleared?: Omit<KnownIncident, 'beganAt'>,
+): BikeMemory {
+  const clock = { ...memory.clock, epoch };
+  advanceClock(clock, heardAt);
+  const incident =
+    memory.incident ??
+    (uncleared ? restoreIncident({ ...uncleared, beganAt: clock.now }, clock.now) : null);
+  const contact = memory.contact ?? (heardAt ? { at: heardAt, silent: false } : null);
+  return { ...memory, storedUpTo: upTo, clock, contact, incident };
 }

@@ -10,6 +10,13 @@ export const straightKph = (from: TimedFix, to: TimedFix) =>
 export const isTooFast = (from: TimedFix, to: TimedFix) =>
   straightKph(from, to) > MAX_BIKE_SPEED_KPH;
 
+export const WILD_JUMP_M = 5000;
+const WILD_JUMP_KPH = 1000;
+
+/** How a spoofed receiver leaves the track, and comes back. */
+export const isWildJump = (from: TimedFix, to: TimedFix) =>
+  distanceM(from, to) > WILD_JUMP_M && straightKph(from, to) > WILD_JUMP_KPH;
+
 const SPIKE_KPH = 40;
 const SPIKE_WITHIN = 10 * SECOND;
 

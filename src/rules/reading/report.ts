@@ -1,6 +1,8 @@
 import type { Measurements } from '@/types/entities';
 import type { LatLon } from '@/types/geo';
 
+export const EVENTS = ['none', 'tamper', 'powerCut', 'motion'] as const;
+
 /** A tracker message after parsing. Null is unknown. Times are epoch milliseconds. */
 export interface Report extends Measurements {
   ts: number | null;
@@ -8,7 +10,7 @@ export interface Report extends Measurements {
   lon: number | null;
   accuracyM: number | null;
   supplyV: number | null;
-  event: 'none' | 'tamper' | 'powerCut' | 'motion';
+  event: (typeof EVENTS)[number];
 }
 
 /** When something happened by the tracker's clock, and when the server heard of it. */
@@ -17,11 +19,20 @@ export interface Moment {
   receivedAt: number;
 }
 
-/** A report's place among the bike's others. */
+/** A report's place among the bike's others. Steady times are for the theft rules, dates for the track. */
 export interface Timing extends Moment {
-  /** How often the tracker's clock has been set back. Only times of one epoch can be compared. */
-  epoch: number;
+  /** The steady time of its arrival. It never goes back, whatever any clock does. */
+  now: number;
+  /** The steady time at which it was recorded. */
+  happenedAt: number;
+  /** The same moment on the server's clock, as far as that is known. */
+  seenAt: number;
+  /** A newer report has been applied. */
   late: boolean;
+  /** How often the tracker's clock has been set back. Only dates of one epoch can be compared. */
+  epoch: number;
+  /** It belongs before the end of the stored track, so only a review can take it in. */
+  outOfOrder: boolean;
   /** Untimed and directly after a timed report, so its time cannot be compared with theirs. */
   offClock: boolean;
   /** Dated ahead of the server, and minutes past a report that was not. */
@@ -33,6 +44,8 @@ export interface Reading extends Timing, Speed {
   report: Report;
   /** Null also for one too vague to show any movement. */
   fix: LatLon | null;
+  /** The fix however vague, which the guard needs. */
+  roughFix: LatLon | null;
   /** No fix is newer. A late report can still have this, after reports without one. */
   hasNewestFix: boolean;
   /** The last known one holds. Null if the tracker has never sent any. */
@@ -58,11 +71,11 @@ export const isMoving = ({ speedKph }: Pick<Speed, 'speedKph'>) =>
 
 export const isRiding = (reading: Reading) => reading.ignition !== false && isMoving(reading);
 
-export const isTamper = ({ event }: Pick<Report, 'event'>) =>
-  event === 'tamper' || event === 'powerCut';
+/** Whether it raises an incident without any guard. */
+export const isAlarm = ({ event }: Pick<Report, 'event'>) => event !== 'none' && event !== 'motion';
 
-/** By either clock: the tracker's can be stuck, and a backlog arrives all at once. */
-export const elapsed = (from: Moment, to: Moment) =>
-  Math.max(to.time - from.time, to.receivedAt - from.receivedAt);
+const NO_SUPPLY_BELOW_V = 5;
+
+export const lacksSupply = ({ supplyV }: Report) => supplyV !== null && supplyV < NO_SUPPLY_BELOW_V;
 
 export const momentOf = ({ time, receivedAt }: Moment): Moment => ({ time, receivedAt });

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import type { Sensitivity } from '@/types/entities';
 import { SECOND } from '@/types/time';
-import { raiseAndNotify, type Effect, type NewId, type Outcome } from '../effects';
+import type { Effect, NewId, Outcome } from '../effects';
 import type { Reading } from '../reading/report';
 
 const KINDS = [
@@ -43,7 +43,7 @@ export function harshOnReport(
     const value = report[field];
     if (value === null || force(value) < thresholds[sensitivity]) continue;
     if (Math.abs(time - (memory[type] ?? -Infinity)) > SAME_EVENT) {
-      effects.push(...raiseAndNotify({ alertId: newId(), type, time, fix, value }));
+      effects.push({ kind: 'raise', alertId: newId(), type, ts: time, fix, value });
     }
     memory = { ...memory, [type]: time };
   }

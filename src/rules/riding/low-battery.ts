@@ -15,7 +15,7 @@ export function lowBatteryOnReport(
   if (value >= thresholdPct) return { memory: false, effects: [] };
   return {
     memory: true,
-    effects: raiseAndNotify({ alertId: newId(), type: 'lowBattery', time, fix, value }),
+    effects: raiseAndNotify({ alertId: newId(), type: 'lowBattery', ts: time, fix, value }),
   };
 }
 

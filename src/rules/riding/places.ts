@@ -39,7 +39,8 @@ function cross(
   const effects: Effect[] = [{ kind: 'placeSide', placeId: place.id, inside }];
   if (place.insideNow !== null && (inside ? place.onEnter : place.onExit)) {
     const type = inside ? 'placeEnter' : 'placeExit';
-    effects.push(...raiseAndNotify({ alertId: newId(), type, time, fix, place }));
+    const named = { placeId: place.id, placeName: place.name };
+    effects.push(...raiseAndNotify({ alertId: newId(), type, ts: time, fix, ...named }));
   }
   return effects;
 }

@@ -1,4 +1,4 @@
-import type z from 'zod';
+import type { z } from 'zod';
 import { TIMING } from '@/types/time';
 import { isRiding, momentOf, type Reading } from '../reading/report';
 import { storedMoment } from '../reading/stored';

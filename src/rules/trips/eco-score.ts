@@ -8,22 +8,16 @@ const TIPS: Record<keyof EcoPenalties, string> = {
 
 const sum = (values: number[]) => values.reduce((total, value) => total + value, 0);
 
-/** What a standard deviation needs of a series so far, by Welford's method. */
-export const NO_SPREAD = { count: 0, mean: 0, squares: 0 };
-export type Spread = typeof NO_SPREAD;
-
-export function spreadWith({ count, mean, squares }: Spread, value: number): Spread {
-  const newMean = mean + (value - mean) / (count + 1);
-  return { count: count + 1, mean: newMean, squares: squares + (value - mean) * (value - newMean) };
+function standardDeviation(values: number[]) {
+  const mean = sum(values) / values.length;
+  return Math.sqrt(sum(values.map((value) => (value - mean) ** 2)) / values.length) || 0;
 }
-
-const standardDeviation = ({ count, squares }: Spread) => (count ? Math.sqrt(squares / count) : 0);
 
 export function ecoPenalties(ride: {
   harshEvents: number;
   distanceM: number;
   overspeedS: number;
-  speedsKph: Spread;
+  speedsKph: number[];
 }): EcoPenalties {
   return {
     harsh: (5 * ride.harshEvents) / (ride.distanceM / 10_000),

@@ -1,5 +1,6 @@
-import { MINUTE } from '@/types/time';
-import { isTooFast, type TimedFix } from '../reading/legs';
+import { distanceM } from '@/types/geo';
+import { HOUR, MINUTE } from '@/types/time';
+import { isTooFast, isWildJump, WILD_JUMP_M, type TimedFix } from '../reading/legs';
 
 // A stray is a short run of fixes that the bike could not have reached from the track around it.
 
@@ -46,4 +47,26 @@ export function withoutStrays<Fix extends TimedFix>(all: Fix[]): Fix[] {
       ? run.at(-1)!.time - startAt <= LONGEST_STRAY
       : index > track && endAt - run[0]!.time <= LONGEST_STRAY;
   return runs.filter((run, index) => !isStray(run, index)).flat();
+}
+
+export const LONGEST_SPOOF = 12 * HOUR;
+
+/** The long strays among a track's legs: each begins with a wild jump, and ends with one back. */
+export function spoofedSpans(legs: { from: TimedFix; to: TimedFix }[]) {
+  const jumps = legs.filter(({ from, to }) => isWildJump(from, to));
+  const spans = [];
+  for (let index = 0; index < jumps.length; index++) {
+    const { from: left, to: first } = jumps[index]!;
+    const isBack = ({ from, to }: (typeof jumps)[number]) =>
+      from.time >= first.time &&
+      from.time - first.time <= LONGEST_SPOOF &&
+      !isTooFast(left, to) &&
+      distanceM(left, to) < Math.max(WILD_JUMP_M, distanceM(left, from));
+    const back = jumps.find(isBack);
+    if (!back) continue;
+    index = jumps.indexOf(back);
+    const span = { startAt: first.time, endAt: back.from.time };
+    if (span.endAt - span.startAt > LONGEST_STRAY) spans.push(span);
+  }
+  return spans;
 }

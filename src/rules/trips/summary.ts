@@ -1,91 +1,118 @@
 import polyline from '@mapbox/polyline';
-import { TRIP_EVENT_TYPES, type Trip, type TripEventType, type TripGraphs } from '@/types/entities';
+import { TRIP_EVENT_TYPES, type TripEventType } from '@/types/entities';
+import { distanceM } from '@/types/geo';
 import { SECOND } from '@/types/time';
+import { towersOver } from '../reading/legs';
+import { isMoving, type Reading } from '../reading/report';
+import { thinEvenly, thinToExtremes } from '../thin';
 import { ecoPenalties, ecoScore } from './eco-score';
-import { energyOf, type Battery } from './energy';
-import { addSection, areIndependent, noTotals, type TripPoint } from './totals';
+import { withoutStrays } from './strays';
 
-export type TripFigures = Omit<Trip, 'id' | 'bikeId' | 'startAt' | 'endAt'> & {
-  graphs: TripGraphs;
-};
+export interface TripPoint extends Pick<
+  Reading,
+  'time' | 'fix' | 'speedKph' | 'speedIs' | 'ignition' | 'sentBatteryPct'
+> {
+  /** The alerts that it raised, so that a trip agrees with its alerts. */
+  events: TripEventType[];
+  overMs: number;
+}
 
 /** The braking that ends a trip comes after its last riding report. */
 export const FINAL_STOP = 10 * SECOND;
 const SHORTEST_TRIP_M = 200;
 /** A trip that never gets this far from its start is GPS drift. */
 const DRIFT_M = { given: 50, derived: 150 };
-const POINTS_PER_SECTION = 2000;
+const MAX_ROUTE_POINTS = 2000;
+const MAX_GRAPH_POINTS = 300;
 
-/** A trip as its points come. It adds them up a section at a time, so that no length of ride is held whole. */
-export class FoundTrip {
-  endAt: number;
-  pointCount = 0;
-  private totals = noTotals();
-  private readonly recent: TripPoint[] = [];
-
-  constructor(readonly startAt: number) {
-    this.endAt = startAt;
+/** Leaves out two or more reports in a row with the ignition off: a lift or a train, which ends a stage. */
+function riddenStages(points: TripPoint[]) {
+  const isOff = (index: number) => points[index]?.ignition === false;
+  const stages: TripPoint[][] = [[]];
+  for (const [index, point] of points.entries()) {
+    if (isOff(index) && (isOff(index - 1) || isOff(index + 1))) stages.push([]);
+    else stages.at(-1)!.push(point);
   }
-
-  /** `endAt` is the time of the last riding so far. */
-  add(point: TripPoint, endAt: number) {
-    const { recent } = this;
-    this.endAt = endAt;
-    this.pointCount++;
-    recent.push(point);
-    if (recent.length < 2 * POINTS_PER_SECTION || point.time > endAt) return;
-    const cut = recent.findIndex(
-      (_, index) =>
-        index >= POINTS_PER_SECTION && areIndependent(recent.slice(index - 1, index + 1)),
-    );
-    this.totals = addSection(this.totals, recent.splice(0, Math.max(cut, POINTS_PER_SECTION)));
-  }
-
-  /** Null if it is too short, or drift. */
-  figures(battery: Battery): TripFigures | null {
-    const { startAt, endAt, recent } = this;
-    const during = recent.filter(({ time }) => time <= endAt);
-    const totals = addSection(this.totals, during);
-    const { metres } = totals;
-    const drift = totals.movedByGivenSpeed ? DRIFT_M.given : DRIFT_M.derived;
-    if (metres < SHORTEST_TRIP_M || totals.reachM < drift) return null;
-
-    const offsetS = (time: number) => (time - startAt) / SECOND;
-    const durationS = offsetS(endAt);
-    const overspeedS = totals.overMs / SECOND;
-    const finalStop = recent.filter(({ time }) => time > endAt && time <= endAt + FINAL_STOP);
-    const pointsWith = (type: TripEventType) =>
-      [...totals.eventful, ...finalStop].filter(({ events }) => events.includes(type));
-    const harshAccel = pointsWith('harshAccel').length;
-    const harshBrake = pointsWith('harshBrake').length;
-    const harshCorner = pointsWith('harshCorner').length;
-    const harshEvents = harshAccel + harshBrake + harshCorner;
-    const speedsKph = totals.speeds;
-    const penalties = ecoPenalties({ harshEvents, distanceM: metres, overspeedS, speedsKph });
-
-    return {
-      distanceM: Math.round(metres),
-      durationS: Math.round(durationS),
-      avgKph: durationS > 0 ? (metres / durationS) * 3.6 : 0,
-      maxKph: totals.maxKph,
-      ...energyOf(totals.drain, battery),
-      ecoScore: ecoScore(penalties),
-      harshAccel,
-      harshBrake,
-      harshCorner,
-      overspeedS: Math.round(overspeedS),
-      polyline: polyline.encode(totals.route.points().map(({ lat, lon }) => [lat, lon])),
-      graphs: {
-        penalties,
-        speeds: totals.graph
-          .points()
-          .map(({ time, speedKph }) => ({ offsetS: offsetS(time), speedKph })),
-        events: TRIP_EVENT_TYPES.flatMap((type) =>
-          pointsWith(type).flatMap(({ fix, time }) =>
-            fix ? { type, ...fix, offsetS: offsetS(time) } : [],
-          ),
-        ),
-      },
-    };
-  }
+  return stages;
 }
+
+function believedSpeeds(points: TripPoint[]) {
+  const speeds = points.filter(
+    (point): point is TripPoint & { speedKph: number } =>
+      point.speedKph !== null && point.speedIs !== 'afterGlitch',
+  );
+  return speeds.filter(
+    (point, index) =>
+      !(towersOver(point, speeds[index - 1]) && towersOver(point, speeds[index + 1])),
+  );
+}
+
+/** Of the points from a trip's start on. Null if it is too short, drift, or took no time. */
+export function sumUpTrip(points: TripPoint[], startAt: number, endAt: number) {
+  const during = points.filter(({ time }) => time <= endAt);
+  const stages = riddenStages(during);
+  const ridden = stages.flat();
+  const fixes = withoutStrays(
+    stages.flatMap((some, stage) =>
+      some.flatMap(({ fix, time }) => (fix ? { lat: fix.lat, lon: fix.lon, time, stage } : [])),
+    ),
+  );
+  const metres = fixes.reduce((total, fix, index) => {
+    const last = fixes[index - 1];
+    return last?.stage === fix.stage ? total + distanceM(last, fix) : total;
+  }, 0);
+  const speeds = believedSpeeds(ridden);
+  const given = speeds.some((point) => point.speedIs === 'given' && isMoving(point));
+  const drift = given ? DRIFT_M.given : DRIFT_M.derived;
+  const getsAway = fixes.some((fix) => distanceM(fixes[0]!, fix) >= drift);
+  if (metres < SHORTEST_TRIP_M || !getsAway || endAt <= startAt) return null;
+
+  const offsetS = (time: number) => (time - startAt) / SECOND;
+  const overMs = stages
+    .flatMap((some) => some.slice(1))
+    .reduce((sum, point) => sum + point.overMs, 0);
+  const overspeedS = overMs / SECOND;
+  const finalStop = points.filter(({ time }) => time > endAt && time <= endAt + FINAL_STOP);
+  const eventful = [...ridden, ...finalStop].filter(({ events }) => events.length > 0);
+  const pointsWith = (type: TripEventType) =>
+    eventful.filter(({ events }) => events.includes(type));
+  const harshAccel = pointsWith('harshAccel').length;
+  const harshBrake = pointsWith('harshBrake').length;
+  const harshCorner = pointsWith('harshCorner').length;
+  const harshEvents = harshAccel + harshBrake + harshCorner;
+  const speedsKph = speeds.map(({ speedKph }) => speedKph);
+  const penalties = ecoPenalties({ harshEvents, distanceM: metres, overspeedS, speedsKph });
+
+  const figures = {
+    distanceM: Math.round(metres),
+    durationS: Math.round(offsetS(endAt)),
+    avgKph: (metres / offsetS(endAt)) * 3.6,
+    maxKph: speedsKph.reduce((most, kph) => Math.max(most, kph), 0),
+    ecoScore: ecoScore(penalties),
+    ...{ harshAccel, harshBrake, harshCorner },
+    overspeedS: Math.round(overspeedS),
+    polyline: polyline.encode(
+      thinEvenly(fixes, MAX_ROUTE_POINTS).map(({ lat, lon }) => [lat, lon]),
+    ),
+    graphs: {
+      penalties,
+      speeds: thinToExtremes(speeds, MAX_GRAPH_POINTS).map(({ time, speedKph }) => ({
+        offsetS: offsetS(time),
+        speedKph,
+      })),
+      events: TRIP_EVENT_TYPES.flatMap((type) =>
+        pointsWith(type).flatMap(({ fix, time }) =>
+          fix ? { type, ...fix, offsetS: offsetS(time) } : [],
+        ),
+      ),
+    },
+  };
+  return {
+    startAt,
+    endAt,
+    figures,
+    charges: during.flatMap((point) => point.sentBatteryPct ?? []),
+  };
+}
+
+export type FoundTrip = NonNullable<ReturnType<typeof sumUpTrip>>;

@@ -3,7 +3,7 @@ import { getWSConnectionHandler } from '@trpc/server/adapters/ws';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { SECOND } from '@/types/time';
 import type { Context, SharedContext } from '../middleware/trpc';
-import { Crowd } from '../platform/crowd';
+import { EvictingQuota } from '../platform/evicting-quota';
 import { apiRouter } from '../routers';
 import { MAX_BODY_BYTES } from './limits/bodies';
 import { tooManyCalls } from './limits/call-queue';
@@ -28,7 +28,7 @@ export async function apiSocket(app: FastifyInstance, shared: SharedContext, lim
     },
   });
   const { senders, calls } = limits;
-  const sockets = new Crowd(MAX_SOCKETS_OF_A_SENDER);
+  const sockets = new EvictingQuota(MAX_SOCKETS_OF_A_SENDER);
 
   function serve(socket: WebSocket, { ip, raw }: FastifyRequest) {
     let token: string | undefined;
@@ -36,13 +36,13 @@ export async function apiSocket(app: FastifyInstance, shared: SharedContext, lim
     // Without its listeners, nothing that it has already sent is acted on.
     const cutOff = () => socket.removeAllListeners('message').terminate();
     let leave = sockets.join(sender, cutOff);
-    socket.once('close', () => leave());
+    socket.once('close', () => leave?.());
 
     /** It counts against its user once the token is known to be good. */
     function identify() {
       const known = senders.of(token, ip);
       if (known === sender || socket.readyState !== socket.OPEN) return;
-      leave();
+      leave?.();
       leave = sockets.join((sender = known), cutOff);
     }
 

@@ -7,6 +7,7 @@ import type { Intake } from '../ingest/intake';
 import { logFailure } from '../platform/log';
 import type { Runtime } from '../platform/runtime';
 import type { Sweeps } from '../platform/sweeps';
+import { keepsFailing } from '../services/bike-state/review/requests';
 
 const DATABASE_ANSWERS_WITHIN = SECOND;
 
@@ -21,7 +22,7 @@ export function healthRoutes(
   async function tryWriting() {
     try {
       await db.execute(sql`insert into ${positions} select * from ${positions} where false`);
-      return [];
+      return (await keepsFailing(db)) ? ['Stuck: Reviewing reports'] : [];
     } catch (error) {
       logFailure('Checking health', error);
       return ['The database cannot be written to'];

@@ -3,128 +3,98 @@ import { anyOf } from '@/src/db/bulk';
 import type { Db } from '@/src/db/database';
 import { bikes, devices } from '@/src/db/schema';
 import { mayBeStored } from '@/src/rules/memory/view';
-import type { Report } from '@/src/rules/reading/report';
+import type { Counts, Message } from '@/src/rules/reading/message';
 import type { Input } from '@/src/rules/run-rules';
-import type { TrackerFormat } from '@/types/trackers';
 import { unknownTrackerOrKey, type Refusal } from '../platform/errors';
 import type { Runtime } from '../platform/runtime';
 import { advanceBikes } from '../services/bike-state/advance';
 import type { LockedBike } from '../services/bike-state/lock';
 import type { RecentBikes } from '../services/bike-state/recent-bikes';
-import { SeenReports } from './duplicates';
+import { copyFinder } from './copies';
+import type { Credentials } from './identity';
 
-export interface Submission {
-  deviceId: string;
-  keyHash: string;
-  format: TrackerFormat;
-  reports: Report[];
-  receivedAt: number;
-}
+export type Submission = Credentials & Message;
 
-export const EARLIER_OWNERS = 'Dropped reports dated while another account had this tracker';
+export const FROM_PREVIOUS_OWNER = 'Dropped reports dated while another account had this tracker';
 
-export interface Counts {
-  stored: number;
-  duplicate: number;
-  dropped: number;
-  /** Whether those dropped were an earlier owner's. Else the tracker is not paired. */
-  anothers?: boolean;
-}
+/** Unless the tracker is `unpaired`, what was dropped was a previous owner's. */
+export type Receipt = Counts & { unpaired?: boolean };
 
 /**
  * One transaction: the reports, the state they lead to, their alerts and those alerts' deliveries.
  * A submission whose bike is locked gets no answer, and holds up no other.
  */
-export async function storeSubmissions<Each extends Submission>(
+export async function storeSubmissions(
   runtime: Runtime,
   recent: RecentBikes,
-  submissions: Each[],
+  submissions: Submission[],
+  theftOnly = false,
 ) {
-  const answers = new Map<Each, Counts | Refusal>();
+  const answers = new Map<Submission, Receipt | Refusal>();
+  const accepted = new Map<LockedBike, Submission[]>();
   const advanced = await runtime.db.transaction(async (tx) => {
     const bikeOf = await recent.lock(
       tx,
       submissions.map(({ deviceId }) => deviceId),
     );
-
-    const accepted: [Each, LockedBike][] = [];
-    const unlocked: Each[] = [];
+    const unlocked: Submission[] = [];
+    const suspects = [];
     for (const submission of submissions) {
       const bike = bikeOf.get(submission.deviceId);
       if (!bike) unlocked.push(submission);
-      else if (submission.keyHash === bike.keyHash) accepted.push([submission, bike]);
-      else answers.set(submission, unknownTrackerOrKey());
-    }
-
-    const seen = await SeenReports.load(
-      tx,
-      accepted.flatMap(([{ reports }, { id: bikeId, memory }]) =>
-        reports.flatMap(({ ts }) => (ts !== null && mayBeStored(memory, ts) ? { bikeId, ts } : [])),
-      ),
-    );
-    const inputsOf = new Map<LockedBike, Input[]>();
-    for (const [submission, bike] of accepted) {
-      const { format, receivedAt: now } = submission;
-      const reports = submission.reports.filter((report) => !isAnothers(bike, report));
-      const dropped = submission.reports.length - reports.length;
-      const fresh = inTimeOrder(
-        reports.flatMap((report) => seen.admit(bike.id, report, now) ?? []),
-        now,
-      );
-      const inputs = inputsOf.get(bike) ?? [];
-      if (reports.length > 0) inputs.push({ kind: 'contact', format, now });
-      for (const report of fresh) inputs.push({ kind: 'report', report, now });
-      inputsOf.set(bike, inputs);
-      const stored = fresh.length;
-      answers.set(submission, {
-        stored,
-        duplicate: reports.length - stored,
-        dropped,
-        anothers: dropped > 0,
-      });
+      else if (submission.keyHash !== bike.keyHash) answers.set(submission, unknownTrackerOrKey());
+      else {
+        accepted.set(bike, [...(accepted.get(bike) ?? []), submission]);
+        for (const { ts } of submission.reports) {
+          if (ts !== null && mayBeStored(bike.memory, ts)) suspects.push({ bikeId: bike.id, ts });
+        }
+      }
     }
     if (unlocked.length > 0) await dropUnpaired(tx, runtime, unlocked, answers);
+
+    const copiesIn = await copyFinder(tx, suspects);
+    const inputsOf = [...accepted].map(([bike, own]): [LockedBike, Input[]] => [
+      bike,
+      own.map(({ format, receivedAt, reports, newest }) => {
+        const copies = copiesIn(bike.id, reports, receivedAt);
+        return { kind: 'message', format, receivedAt, reports, newest, copies, theftOnly };
+      }),
+    ]);
     return advanceBikes(tx, runtime, inputsOf);
   });
   recent.remember(advanced);
+  for (const [index, own] of [...accepted.values()].entries()) {
+    own.forEach((submission, place) => answers.set(submission, advanced[index]!.counts[place]!));
+  }
   return answers;
 }
 
-export const inTimeOrder = (reports: Report[], now: number) =>
-  reports.length > 1 ? [...reports].sort((a, b) => (a.ts ?? now) - (b.ts ?? now)) : reports;
-
-/** A tracker that changed hands may still hold its earlier owner's rides. */
-const isAnothers = ({ othersTenures }: LockedBike, { ts }: Report) =>
-  ts !== null && othersTenures?.some(([from, to]) => from <= ts && ts < to);
-
-async function dropUnpaired<Each extends Submission>(
+async function dropUnpaired(
   tx: Db,
   runtime: Runtime,
-  submissions: Each[],
-  answers: Map<Each, Counts | Refusal>,
+  submissions: Submission[],
+  answers: Map<Submission, Receipt | Refusal>,
 ) {
-  const isAmong = (some: Submission[]) =>
-    anyOf(
-      devices.deviceId,
-      some.map(({ deviceId }) => deviceId),
-    );
+  const deviceIds = submissions.map(({ deviceId }) => deviceId);
   const known = await tx
     .select({ deviceId: devices.deviceId, keyHash: devices.keyHash, bikeId: bikes.id })
     .from(devices)
     .leftJoin(bikes, eq(bikes.deviceId, devices.deviceId))
-    .where(isAmong(submissions));
+    .where(anyOf(devices.deviceId, deviceIds));
   const deviceOf = new Map(known.map((device) => [device.deviceId, device]));
-  const heard = submissions.filter((submission) => {
-    const device = deviceOf.get(submission.deviceId);
-    const genuine = device?.keyHash === submission.keyHash;
-    if (genuine && device.bikeId) return false;
-    const counts = { stored: 0, duplicate: 0, dropped: submission.reports.length };
-    answers.set(submission, genuine ? counts : unknownTrackerOrKey());
-    return genuine;
-  });
-  if (heard.length === 0) return;
-  await tx
-    .update(devices)
-    .set({ lastSeenAt: new Date(runtime.now()) })
-    .where(isAmong(heard));
+  const heard = [];
+  for (const submission of submissions) {
+    const { deviceId, keyHash, reports } = submission;
+    const device = deviceOf.get(deviceId);
+    if (device?.keyHash !== keyHash) answers.set(submission, unknownTrackerOrKey());
+    else if (!device.bikeId) {
+      answers.set(submission, { stored: 0, duplicate: 0, dropped: reports.length, unpaired: true });
+      heard.push(deviceId);
+    }
+  }
+  if (heard.length > 0)
+    await tx
+      .update(devices)
+      .set({ lastSeenAt: new Date(runtime.now()) })
+      .where(anyOf(devices.deviceId, heard));
 }

@@ -1,5 +1,6 @@
 import { isIPv6 } from 'node:net';
 import { eq, sql } from 'drizzle-orm';
+import ipaddr from 'ipaddr.js';
 import type { Db } from '@/src/db/database';
 import { attempts } from '@/src/db/schema';
 import { DAY, HOUR, MINUTE } from '@/types/time';
@@ -27,14 +28,10 @@ const keyOf = (limit: Limit, subject: string) => hashSecret(`${limit} ${subject}
 /** Whom an IP address counts against. One IPv6 subscriber has a whole /64 to pick from. */
 export function clientOf(ip: string): string {
   if (!isIPv6(ip)) return ip;
-  // URL writes every form of an address in the same one.
-  const address = new URL(`http://[${ip.replace(/%.*/, '')}]`).hostname.slice(1, -1);
-  const [head = [], tail = []] = address.split('::').map((half) => half.match(/\w+/g) ?? []);
-  const groups = [...head, ...Array(8 - head.length - tail.length).fill('0'), ...tail];
-  const mapsIPv4 = groups.slice(0, 6).join(':') === '0:0:0:0:0:ffff';
-  if (!mapsIPv4) return groups.slice(0, 4).join(':');
-  const hex = groups.slice(6).map((group) => group.padStart(4, '0'));
-  return Buffer.from(hex.join(''), 'hex').join('.');
+  const address = ipaddr.process(ip);
+  return address instanceof ipaddr.IPv6
+    ? address.toNormalizedString().split(':', 4).join(':')
+    : address.toString();
 }
 
 export async function countAttempt(runtime: Runtime, limit: Limit, subject: string) {

@@ -40,17 +40,17 @@ export class ClockWatch {
     }));
   }
 
-  /** What to delete by: the clock once it has been steady for an hour, else what the data vouches for. */
+  /** What to delete by: the clock once it has been steady for an hour, else the last sound receipt. */
   async believedNow(): Promise<number> {
     await this.check();
     const now = this.runtime.now();
     return this.uptime() - this.steadySince >= BELIEVED_AFTER
       ? now
-      : ((await this.vouchedFor(now)) ?? 0);
+      : ((await this.lastSoundReceipt(now)) ?? 0);
   }
 
-  /** The newest receipt from before a clock that has been wrong for under an hour went wrong. */
-  private async vouchedFor(now: number) {
+  /** The newest receipt that is over an hour old, and so was dated before any recent step of the clock. */
+  private async lastSoundReceipt(now: number) {
     const [newest] = await this.runtime.db
       .select({ at: max(positions.receivedAt) })
       .from(positions)
@@ -66,7 +66,7 @@ export class ClockWatch {
       .set({ dueAt: at(0) })
       .where(gt(reviews.dueAt, at(TIMING.clocksAgree)));
     await db.delete(attempts).where(gt(attempts.expiresAt, at(DAY)));
-    const before = step > 0 ? now - step : await this.vouchedFor(now);
+    const before = step > 0 ? now - step : await this.lastSoundReceipt(now);
     if (before === undefined || now - before < ENDS_SESSIONS) return;
     // better-auth deletes a session that is used after its expiry, and its phone's token goes with it.
     await db

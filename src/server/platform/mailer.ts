@@ -1,6 +1,6 @@
 import nodemailer from 'nodemailer';
+import pTimeout from 'p-timeout';
 import { SECOND } from '@/types/time';
-import { withinTime } from './patience';
 
 export interface Mail {
   to: string;
@@ -42,9 +42,8 @@ export function smtpMailer(smtpUrl: string, from: () => string): Mailer {
     async send({ to, subject, text, urgent, nobodyWaits }) {
       const priority = urgent ? 'high' : 'normal';
       const sending = transport.sendMail({ from: from(), to, subject, text, priority });
-      await (nobodyWaits
-        ? sending
-        : withinTime(sending, USER_WAITS, 'The mail server does not answer'));
+      const milliseconds = nobodyWaits ? Infinity : USER_WAITS;
+      await pTimeout(sending, { milliseconds, message: 'The mail server does not answer' });
     },
   };
 }

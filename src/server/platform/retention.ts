@@ -1,31 +1,59 @@
-import { lt, sql } from 'drizzle-orm';
-import type { PgColumn } from 'drizzle-orm/pg-core';
-import { attempts, positions, sessions, verifications } from '@/src/db/schema';
+import { lt, sql, type SQL } from 'drizzle-orm';
+import type { PgColumn, PgTable } from 'drizzle-orm/pg-core';
+import type { Db } from '@/src/db/database';
+import { attempts, incidentEvents, positions, sessions, verifications } from '@/src/db/schema';
+import { INCIDENT_EVENT_KINDS } from '@/types/entities';
+import { LIMITS } from '@/types/limits';
 import { DAY } from '@/types/time';
-import type { ClockWatch } from './clock-watch';
 import type { Runtime } from './runtime';
-import { letOthersRun } from './turns';
+import { yieldToIo } from './yield-to-io';
 
 const KEEP_POSITIONS = 90 * DAY;
 const ROWS_PER_STATEMENT = 2000;
 
-export async function purgeExpired(runtime: Runtime, clock: ClockWatch, stopping: () => boolean) {
-  async function purge(column: PgColumn, before: number) {
-    while (!stopping()) {
-      const { rows } = await runtime.db.execute(sql`
-        delete from ${column.table} where ctid = any(array(
-          select ctid from ${column.table} where ${lt(column, new Date(before))}
-          order by ${column} limit ${ROWS_PER_STATEMENT}
+/** Rows to delete. `ctids` selects them, and may take a limit. */
+export type Surplus = [table: PgTable, ctids: SQL];
+
+/** The one loop that deletes what is no longer kept. It waits for no row that an alert's transaction holds. */
+export async function deleteSurplus(
+  db: Db,
+  surplus: Iterable<Surplus> | AsyncIterable<Surplus>,
+  stopping: () => boolean,
+) {
+  for await (const [table, ctids] of surplus) {
+    for (let deleted = ROWS_PER_STATEMENT; deleted === ROWS_PER_STATEMENT; await yieldToIo()) {
+      if (stopping()) return;
+      const { rows } = await db.execute(sql`
+        delete from ${table} where ctid = any(array(
+          select ctid from ${table} where ctid = any(array(${ctids} limit ${ROWS_PER_STATEMENT}))
+          for update skip locked
         )) returning 1`);
-      if (rows.length < ROWS_PER_STATEMENT) return;
-      await letOthersRun();
+      deleted = rows.length;
     }
   }
-  const now = await clock.believedNow();
-  await purge(positions.receivedAt, now - KEEP_POSITIONS);
-  await purge(attempts.expiresAt, now);
-  // better-auth dates these by the system clock.
+}
+
+const before = (column: PgColumn, time: number): Surplus => [
+  column.table,
+  sql`select ctid from ${column.table} where ${lt(column, new Date(time))} order by ${column}`,
+];
+
+export function expired(runtime: Runtime, now: number): Surplus[] {
+  // better-auth dates its rows by the system clock.
   const systemNow = Date.now() - (runtime.now() - now);
-  await purge(sessions.expiresAt, systemNow);
-  await purge(verifications.expiresAt, systemNow);
+  // Every stop is a place to search for the bike.
+  const kinds = INCIDENT_EVENT_KINDS.filter((kind) => kind !== 'stopped');
+  const shown = LIMITS.timeline.eventsOfAKind;
+  const unshownEvents = sql`
+    select event.ctid from alerts, unnest(${sql.param(kinds)}::text[]) as wanted(kind), lateral (
+      select ctid from incident_events where alert_id = alerts.id and kind = wanted.kind
+      order by seq desc offset ${shown}
+    ) event where save_at is not null and report_count > ${shown}`;
+  return [
+    before(positions.receivedAt, now - KEEP_POSITIONS),
+    before(attempts.expiresAt, now),
+    before(sessions.expiresAt, systemNow),
+    before(verifications.expiresAt, systemNow),
+    [incidentEvents, unshownEvents],
+  ];
 }

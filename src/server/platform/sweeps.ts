@@ -9,7 +9,9 @@ export interface Job {
   /** A long job asks `stopping` before each step, which also shows that it is getting on. */
   run(stopping: () => boolean): Promise<void>;
   /** How long one step may take, or its runs keep failing, before the job counts as stuck. */
-  patience?: number;
+  stuckAfter?: number;
+  /** Hears of work that has fallen due, and need not wait for its next run. */
+  onWake?(name: string): void;
   /** Waits for what `run` started and did not wait for. */
   idle?(): Promise<void>;
   stop?(): Promise<void>;
@@ -17,7 +19,8 @@ export interface Job {
   unclocked?: boolean;
 }
 
-const PATIENCE = 30 * SECOND;
+const STUCK_AFTER = 30 * SECOND;
+const STUCK_AFTER_FAILURES = 5;
 
 export type Sweeps = ReturnType<typeof createSweeps>;
 
@@ -28,6 +31,7 @@ export function createSweeps(runtime: Runtime, jobs: Job[]) {
   // Both on the monotonic clock, so that a step of the server's clock sticks nothing.
   const steppedAt = new Map<string, number>();
   const failingSince = new Map<string, number>();
+  const failures = new Map<string, number>();
   let stopping = false;
 
   function runJob({ name, run }: Job): Promise<void> {
@@ -39,9 +43,10 @@ export function createSweeps(runtime: Runtime, jobs: Job[]) {
     };
     step();
     const job = run(step)
-      .then(() => void failingSince.delete(name))
+      .then(() => [failingSince, failures].forEach((each) => each.delete(name)))
       .catch((error) => {
         if (!failingSince.has(name)) failingSince.set(name, performance.now());
+        failures.set(name, (failures.get(name) ?? 0) + 1);
         // While the database is down, no tracker can be heard.
         if (isDatabaseDown(error)) runtime.listeningSince = runtime.now();
         logFailure(name, error);
@@ -58,6 +63,9 @@ export function createSweeps(runtime: Runtime, jobs: Job[]) {
     start() {
       timers.push(...jobs.map((job) => setInterval(() => void runJob(job), job.every)));
     },
+    wake(name: string) {
+      if (timers.length > 0) for (const job of jobs) job.onWake?.(name);
+    },
     /** For a clock that is moved by hand: does all that is due, and waits for the mail. */
     async runOnce() {
       for (const job of jobs) if (!job.unclocked) await runJob(job);
@@ -66,8 +74,9 @@ export function createSweeps(runtime: Runtime, jobs: Job[]) {
     /** The names of the jobs that hang, or fail run after run. */
     stuck() {
       const now = performance.now();
-      const isStuck = ({ name, patience = PATIENCE }: Job) =>
-        [steppedAt, failingSince].some((since) => now - (since.get(name) ?? now) > patience);
+      const isStuck = ({ name, stuckAfter = STUCK_AFTER }: Job) =>
+        (failures.get(name) ?? 0) >= STUCK_AFTER_FAILURES ||
+        [steppedAt, failingSince].some((since) => now - (since.get(name) ?? now) > stuckAfter);
       return jobs.filter(isStuck).map(({ name }) => name);
     },
     async stop() {

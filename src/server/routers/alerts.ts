@@ -5,6 +5,7 @@ import { membershipsOf, membershipThrough, requireRole } from '../services/acces
 import { alertDetail } from '../services/alerts/detail';
 import { listAlerts, summariseAlerts } from '../services/alerts/feed';
 import { markRead } from '../services/alerts/unread';
+import { remainingAlertId } from '../services/alerts/view';
 import { acknowledgeAlert, deleteAlert } from '../services/bike-state/commands';
 
 const feedProcedure = signedInProcedure
@@ -13,11 +14,12 @@ const feedProcedure = signedInProcedure
     next({ ctx: { memberships: await membershipsOf(ctx.db, ctx.userId, input.bikeId) } }),
   );
 
-const alertProcedure = signedInProcedure
-  .input(alertRef)
-  .use(async ({ ctx, input, next }) =>
-    next({ ctx: { member: await membershipThrough(ctx.db, ctx.userId, alerts, input.alertId) } }),
-  );
+const alertProcedure = signedInProcedure.input(alertRef).use(async ({ ctx, input, next }) => {
+  const alertId = await remainingAlertId(ctx.db, input.alertId);
+  return next({
+    ctx: { alertId, member: await membershipThrough(ctx.db, ctx.userId, alerts, alertId) },
+  });
+});
 
 export const alertsRouter = router({
   list: feedProcedure
@@ -28,22 +30,19 @@ export const alertsRouter = router({
     summariseAlerts(ctx.runtime, ctx.userId, ctx.memberships, input.type),
   ),
 
-  get: alertProcedure.query(({ ctx, input }) => alertDetail(ctx.db, input.alertId, ctx.userId)),
+  get: alertProcedure.query(({ ctx }) => alertDetail(ctx.db, ctx.alertId, ctx.userId)),
 
-  markRead: alertProcedure.mutation(({ ctx, input }) => markRead(ctx.db, ctx.userId, input)),
+  markRead: alertProcedure.mutation(({ ctx }) =>
+    markRead(ctx.db, ctx.userId, { alertId: ctx.alertId }),
+  ),
 
   markAllRead: feedProcedure.mutation(({ ctx, input }) => markRead(ctx.db, ctx.userId, input)),
 
-  acknowledge: alertProcedure.mutation(({ ctx, input }) =>
-    acknowledgeAlert(
-      ctx.runtime,
-      requireRole(ctx.member, 'owner').bikeId,
-      ctx.userId,
-      input.alertId,
-    ),
+  acknowledge: alertProcedure.mutation(({ ctx: { runtime, member, userId, alertId } }) =>
+    acknowledgeAlert(runtime, requireRole(member, 'owner').bikeId, userId, alertId),
   ),
 
-  delete: alertProcedure.mutation(({ ctx, input }) =>
-    deleteAlert(ctx.runtime, requireRole(ctx.member, 'owner').bikeId, input.alertId),
+  delete: alertProcedure.mutation(({ ctx }) =>
+    deleteAlert(ctx.runtime, requireRole(ctx.member, 'owner').bikeId, ctx.alertId),
   ),
 });

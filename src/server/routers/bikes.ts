@@ -1,10 +1,10 @@
-import { bikeUpdateInput, claimInput, guardInput } from '@/types/inputs';
+import { bikeUpdateInput, claimInput, guardInput, pauseInput } from '@/types/inputs';
 import { memberProcedure, ownerProcedure, router, signedInProcedure } from '../middleware/trpc';
 import { limitFailures } from '../platform/attempts';
 import { watchChanges } from '../services/accounts/changes';
 import { reportStolen } from '../services/bike-state/commands';
 import { pairTracker, unpairBike } from '../services/bikes/pairing';
-import { setGuard, updateBike } from '../services/bikes/settings';
+import { commandGuard, updateBike } from '../services/bikes/settings';
 import { listBikes, liveView, loadBike } from '../services/bikes/view';
 
 export const bikesRouter = router({
@@ -26,7 +26,15 @@ export const bikesRouter = router({
 
   guard: ownerProcedure
     .input(guardInput)
-    .mutation(({ ctx, input }) => setGuard(ctx.runtime, ctx.userId, input.bikeId, input.on)),
+    .mutation(({ ctx, input }) =>
+      commandGuard(ctx.runtime, ctx.userId, input.bikeId, { kind: 'guard', ...input }),
+    ),
+
+  pause: ownerProcedure
+    .input(pauseInput)
+    .mutation(({ ctx, input }) =>
+      commandGuard(ctx.runtime, ctx.userId, input.bikeId, { kind: 'pause', ...input }),
+    ),
 
   reportStolen: ownerProcedure.mutation(({ ctx, input }) =>
     reportStolen(ctx.runtime, input.bikeId, ctx.userId),

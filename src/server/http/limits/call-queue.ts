@@ -1,7 +1,7 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import { Refusal } from '../../platform/errors';
-import { onceWithin } from '../../platform/patience';
-import { letOthersRun } from '../../platform/turns';
+import { onceWithin } from '../../platform/timeouts';
+import { yieldToIo } from '../../platform/yield-to-io';
 
 /** The app has about 20 under way at most. */
 export const MAX_CALLS_OF_A_SENDER = 300;
@@ -84,7 +84,7 @@ export class CallQueue {
     };
     setImmediate(() => {
       if (spell.lengthMs <= REST_AFTER_MS) return resume();
-      void sleep(Math.min(spell.lengthMs, LONGEST_TURN_MS)).then(letOthersRun).then(resume);
+      void sleep(Math.min(spell.lengthMs, LONGEST_TURN_MS)).then(yieldToIo).then(resume);
     });
     return false;
   }

@@ -1,11 +1,10 @@
+import { LRUCache } from 'lru-cache';
 import { clientOf } from '../../platform/attempts';
 import { callerOf, type Auth } from '../../services/accounts/auth';
 
-const TOKENS_KEPT = 50_000;
-
 /** Whom a request counts against, known before any query: its user if the token has worked, else its client. */
 export class Senders {
-  private readonly users = new Map<string, string>();
+  private readonly users = new LRUCache<string, string>({ max: 50_000 });
 
   constructor(private readonly auth: () => Auth) {}
 
@@ -16,9 +15,7 @@ export class Senders {
   /** Always asks the database. What is remembered here admits nobody. */
   async findCaller(token = '') {
     const caller = await callerOf(this.auth(), token);
-    this.users.delete(token);
-    if (caller) this.users.set(token, `user ${caller.userId}`);
-    if (this.users.size > TOKENS_KEPT) this.users.delete(this.users.keys().next().value ?? '');
+    this.users.set(token, caller ? `user ${caller.userId}` : undefined);
     return caller;
   }
 }

@@ -1,5 +1,5 @@
 import { parseISO } from 'date-fns/parseISO';
-import type { Report } from '@/src/rules/reading/report';
+import { EVENTS, type Report } from '@/src/rules/reading/report';
 import { deviceIdInput } from '@/types/inputs';
 import { DAY } from '@/types/time';
 
@@ -10,6 +10,8 @@ const DECIMAL = /^[+-]?(\d+(\.\d*)?|\.\d+)(e[+-]?\d+)?$/i;
 const DATE_TIME =
   /^(\d{4}-\d\d-\d\d)[T ](\d\d:\d\d(?::\d\d(?:[.,]\d+)?)?) ?(?:Z|UTC|GMT|([+-]\d\d(?::?\d\d)?))?$/i;
 const EARLIEST_TS = Date.UTC(2020, 0, 1);
+/** A receiver counts weeks in 10 bits, and one that has lost count dates its reports this far back. */
+const GPS_WEEK_ROLLOVER = 1024 * 7 * DAY;
 /** In seconds this is the year 5138, and in milliseconds 1973. */
 export const EPOCH_MS_FROM = 1e11;
 
@@ -48,6 +50,7 @@ export function parseInstant(value: unknown): number {
 
 export function parseTimestamp(value: unknown, now: number): number | undefined {
   const time = parseInstant(value);
+  if (Math.abs(time + GPS_WEEK_ROLLOVER - now) <= DAY) return time + GPS_WEEK_ROLLOVER;
   return time >= EARLIEST_TS && time <= now + DAY ? time : undefined;
 }
 
@@ -61,17 +64,12 @@ export function parseSwitch(value: unknown): boolean | undefined {
   return typeof value === 'object' ? undefined : SWITCH_WORDS.get(`${value}`.trim().toLowerCase());
 }
 
-const EVENTS = new Map<string, Report['event']>([
-  ['none', 'none'],
-  ['tamper', 'tamper'],
-  ['powercut', 'powerCut'],
-  ['motion', 'motion'],
-]);
+const EVENT_NAMES = new Map(EVENTS.map((event) => [event.toLowerCase(), event]));
 
 export function parseEvent(value: unknown): Report['event'] | undefined {
   if (isMissing(value)) return 'none';
   if (typeof value !== 'string') return undefined;
-  return EVENTS.get(value) ?? EVENTS.get(value.toLowerCase().replace(/[\s_-]/g, ''));
+  return EVENT_NAMES.get(value) ?? EVENT_NAMES.get(value.toLowerCase().replace(/[\s_-]/g, ''));
 }
 
 export function parseDeviceId(value: unknown): string | undefined {

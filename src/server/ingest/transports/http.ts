@@ -4,18 +4,21 @@ import { Refusal } from '../../platform/errors';
 import { refuse } from '../../platform/http-refusal';
 import { logFailure } from '../../platform/log';
 import type { Runtime } from '../../platform/runtime';
+import { bearerToken, hashSecret } from '../../platform/secrets';
 import { decodeJson } from '../formats/json';
 import { Decoded, nothingUsable, type Problem } from '../formats/normalise';
 import { decodeOsmAnd } from '../formats/osmand';
 import { decodeTraccar } from '../formats/traccar';
 import type { Identity } from '../identity';
 import { Intake } from '../intake';
-import { EARLIER_OWNERS, type Counts } from '../store';
-import { keyHashOf } from './keys';
+import { FROM_PREVIOUS_OWNER, type Receipt } from '../store';
 
 type IngestRequest = FastifyRequest<{ Body: Buffer | undefined }>;
 
 export const MAX_INGEST_BYTES = 1024 * 1024;
+
+export const keyHashOf = ({ headers, query }: FastifyRequest) =>
+  hashSecret(bearerToken(headers.authorization) ?? `${(query as { key?: unknown }).key ?? ''}`);
 
 /** Trackers label their JSON in every way, or not at all. */
 export function acceptAnyContentType(app: FastifyInstance) {
@@ -35,13 +38,13 @@ export function ingestRoutes(app: FastifyInstance, runtime: Runtime, intake: Int
     const { deviceId, reports, problems, unusable } = decodeJson(request.body, runtime.now());
     const identity: Identity = runtime.demo
       ? { kind: 'trusted', deviceId }
-      : { kind: 'idAndKey', deviceId, keyHash: keyHashOf(request) };
-    const sender = { identity, format: 'json', address: request.ip } as const;
+      : { kind: 'key', deviceId, keyHash: keyHashOf(request) };
+    const origin = { identity, format: 'json', address: request.ip } as const;
     if (unusable) {
-      await intake.noteUnusable(sender, unusable).catch(() => {});
+      await intake.noteUnusable(origin, unusable).catch(() => {});
       throw new Refusal('invalid', unusable);
     }
-    return answerOf(await intake.accept(sender, reports), problems);
+    return answerOf(await intake.accept(origin, reports), problems);
   });
 
   /** These senders retry any answer but 2xx, some for ever, so unusable content gets 200 too. */
@@ -52,9 +55,9 @@ export function ingestRoutes(app: FastifyInstance, runtime: Runtime, intake: Int
     const identity: Identity = runtime.demo
       ? { kind: 'trusted', deviceId }
       : { kind: 'key', keyHash: keyHashOf(request) };
-    const sender = { identity, format, address: request.ip };
-    if (!unusable) return answerOf(await intake.accept(sender, reports), problems);
-    await intake.noteUnusable(sender, unusable);
+    const origin = { identity, format, address: request.ip };
+    if (!unusable) return answerOf(await intake.accept(origin, reports), problems);
+    await intake.noteUnusable(origin, unusable);
     return answerOf({ stored: 0, duplicate: 0, dropped: 0 }, problems);
   }
 
@@ -79,8 +82,9 @@ export function ingestRoutes(app: FastifyInstance, runtime: Runtime, intake: Int
   });
 }
 
-function answerOf({ stored, duplicate, dropped, anothers }: Counts, problems: Problem[]) {
-  const earlier = anothers ? [{ index: 0, field: 'ts', message: EARLIER_OWNERS }] : [];
+function answerOf({ stored, duplicate, dropped, unpaired }: Receipt, problems: Problem[]) {
+  const earlier =
+    dropped > 0 && !unpaired ? [{ index: 0, field: 'ts', message: FROM_PREVIOUS_OWNER }] : [];
   return { stored, duplicate, dropped, problems: [...problems, ...earlier] };
 }
 

@@ -90,7 +90,7 @@ export class TeltonikaConnection {
 
   private async admit(deviceId: string) {
     const kind = this.runtime.demo ? 'trusted' : 'imei';
-    this.tracker = await this.intake.gate.verify({ kind, deviceId }, this.address);
+    this.tracker = await this.intake.gate.admit({ kind, deviceId }, this.address);
     this.onAdmitted(deviceId);
     this.send(ADMITTED);
   }

@@ -1,13 +1,11 @@
 import { once } from 'node:events';
 import net from 'node:net';
-import type { Database } from '@/src/db/database';
 import { MINUTE, SECOND } from '@/types/time';
-import { Crowd } from '../../platform/crowd';
+import { EvictingQuota } from '../../platform/evicting-quota';
 import { logFailure } from '../../platform/log';
 import type { Runtime } from '../../platform/runtime';
 import type { Job } from '../../platform/sweeps';
-import { noteConnection } from '../../platform/turns';
-import { onRevoked } from '../../services/trackers/revocations';
+import { noteConnection } from '../../platform/yield-to-io';
 import type { Intake } from '../intake';
 import { TeltonikaConnection } from './tcp-connection';
 
@@ -18,12 +16,11 @@ const MAX_PER_TRACKER = 4;
 export async function listenForTeltonika(
   runtime: Runtime,
   intake: Intake,
-  database: Database,
   address: { host: string; port: number },
-): Promise<{ port: number; job: Job }> {
+): Promise<{ port: number; job: Job; evict(deviceId: string): void }> {
   const served = new Map<TeltonikaConnection, Promise<void>>();
-  const unidentified = new Crowd(MAX_UNIDENTIFIED);
-  const byTracker = new Crowd(MAX_PER_TRACKER);
+  const unidentified = new EvictingQuota(MAX_UNIDENTIFIED);
+  const byTracker = new EvictingQuota(MAX_PER_TRACKER);
 
   const options = {
     allowHalfOpen: true,
@@ -39,23 +36,23 @@ export async function listenForTeltonika(
       runtime,
       intake,
       (deviceId) => {
-        leave();
+        leave?.();
         leave = byTracker.join(deviceId, end);
       },
     );
     const forget = () => {
-      leave();
+      leave?.();
       served.delete(connection);
     };
     served.set(connection, connection.serve().finally(forget));
   });
-  await onRevoked(database, (deviceId) => byTracker.evictAll(deviceId));
   await once(server.listen(address), 'listening');
   server.on('connection', noteConnection);
   server.on('error', (error) => logFailure('The Teltonika port', error));
 
   return {
     port: (server.address() as net.AddressInfo).port,
+    evict: (deviceId) => byTracker.evictAll(deviceId),
     job: {
       name: 'Closing stalled connections',
       every: SECOND,

@@ -1,8 +1,9 @@
 import { and, desc, eq, notInArray } from 'drizzle-orm';
 import type { Db } from '@/src/db/database';
 import { pushTokens, users } from '@/src/db/schema';
-import { openIncidentIdOf } from '@/src/rules/memory/view';
+import { ringingIncidentOf } from '@/src/rules/memory/view';
 import type { PushPlatform } from '@/types/entities';
+import { isTimeZone } from '@/types/inputs';
 import type { Runtime } from '../../platform/runtime';
 import type { Caller } from '../access/caller';
 import { lockBikes } from '../bike-state/lock';
@@ -20,6 +21,7 @@ export async function registerPhone(
   await runtime.db.transaction(async (tx) => {
     // Without the locks, an incident opened at this moment would miss the token, and the token it.
     const locked = await lockBikes(tx, { memberId: userId });
+    // A zone that this server does not know must not cost the phone its alerts.
     if (timeZone && isTimeZone(timeZone)) {
       await tx.update(users).set({ timeZone }).where(eq(users.id, userId));
     }
@@ -39,18 +41,9 @@ export async function registerPhone(
       .values({ ...details, userId, token })
       .onConflictDoNothing()
       .returning();
-    const openIncidents = locked.flatMap(({ memory }) => openIncidentIdOf(memory) ?? []);
+    const openIncidents = locked.flatMap(({ memory }) => ringingIncidentOf(memory)?.alertId ?? []);
     if (added) await catchUp(tx, added.id, openIncidents);
   });
-}
-
-/** A zone that this server does not know must not cost the phone its alerts. */
-function isTimeZone(timeZone: string): boolean {
-  try {
-    return Boolean(new Intl.DateTimeFormat('en', { timeZone }));
-  } catch {
-    return false;
-  }
 }
 
 async function forgetOldestPhones(tx: Db, userId: string) {

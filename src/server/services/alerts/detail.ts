@@ -1,6 +1,9 @@
 import { and, desc, eq, sql } from 'drizzle-orm';
 import type { Db } from '@/src/db/database';
 import { bikes, deliveries, incidentEvents, users } from '@/src/db/schema';
+import { thinEvenly } from '@/src/rules/thin';
+import type { FoundStop } from '@/src/rules/track/route';
+import { MAX_TRACE_POINTS } from '@/src/rules/track/speed-trace';
 import {
   INCIDENT_EVENT_KINDS,
   type AlertDetail,
@@ -9,21 +12,27 @@ import {
 } from '@/types/entities';
 import { LIMITS } from '@/types/limits';
 import { SECOND } from '@/types/time';
-import { loadTrace } from './trace';
+import { loadAlertTrack } from '../track/alert-track';
 import { isVisibleTo, loadAlert } from './view';
+
+/** Ordered by the server's clock, since the tracker's may be wrong. */
+type Entry = [receivedAt: number, seq: number, TimelineEntry];
+const LAST = Number.MAX_SAFE_INTEGER;
 
 export async function alertDetail(db: Db, alertId: string, viewerId: string): Promise<AlertDetail> {
   const alert = await loadAlert(db, alertId, viewerId);
+  const { trace, stops } = await loadAlertTrack(db, alertId);
   return {
     alert,
-    trace: await loadTrace(db, alert),
-    timeline: alert.type === 'tamper' ? await loadTimeline(db, alert, viewerId) : [],
+    trace: thinEvenly(trace, MAX_TRACE_POINTS).map(({ epoch: _, ...point }) => point),
+    timeline: alert.type === 'tamper' ? await loadTimeline(db, alert, stops, viewerId) : [],
   };
 }
 
 async function loadTimeline(
   db: Db,
   alert: TamperAlert,
+  stops: FoundStop[],
   viewerId: string,
 ): Promise<TimelineEntry[]> {
   const newest = db
@@ -33,9 +42,9 @@ async function loadTimeline(
     .orderBy(desc(incidentEvents.seq))
     .limit(LIMITS.timeline.eventsOfAKind)
     .as('newest');
-  const { seq, kind, at, receivedAt, lat, lon, until } = newest;
+  const { seq, kind, at, receivedAt } = newest;
   const events = await db
-    .select({ seq, kind, at, receivedAt, lat, lon, until })
+    .select({ seq, kind, at, receivedAt })
     .from(sql`unnest(${sql.param(INCIDENT_EVENT_KINDS)}::text[]) as wanted(kind)`)
     .crossJoinLateral(newest)
     .orderBy(newest.seq);
@@ -49,33 +58,30 @@ async function loadTimeline(
     .orderBy(desc(deliveries.seq))
     .limit(LIMITS.timeline.deliveries);
 
-  const lastMovement = events.findLast(({ kind }) => kind === 'moving' || kind === 'stopped');
-  // Ordered by the server's clock, since the tracker's may be wrong.
-  const entries: [Date, TimelineEntry][] = [
-    ...events.map((event): [Date, TimelineEntry] => [
-      event.receivedAt,
-      toEntry(event, alert, event === lastMovement),
-    ]),
-    ...sent
-      .reverse()
-      .map(({ createdAt, sentAt, ...delivery }): [Date, TimelineEntry] => [
-        sentAt ?? createdAt,
-        { ...delivery, kind: 'delivery', at: sentAt ?? createdAt },
-      ]),
+  const happenings = [
+    ...events.flatMap(({ seq, kind, at, receivedAt }): Entry[] => {
+      const actor = kind === 'acknowledged' ? alert.acknowledgedBy : null;
+      return kind === 'stopped' ? [] : [[+receivedAt, seq, { id: `${seq}`, kind, at, actor }]];
+    }),
+    ...stops
+      .slice(-LIMITS.timeline.eventsOfAKind)
+      .map(({ seq, startAt, endAt, receivedAt, lat, lon, isLast }): Entry => {
+        const stay = {
+          lat,
+          lon,
+          lengthS: Math.round((endAt - startAt) / SECOND),
+          ongoing: !!isLast && alert.status === 'open',
+        };
+        return [
+          receivedAt,
+          seq ?? LAST,
+          { id: `${seq ?? `stop ${startAt}`}`, kind: 'stopped', at: new Date(startAt), ...stay },
+        ];
+      }),
+    ...sent.reverse().map(({ createdAt, sentAt, ...delivery }): Entry => {
+      const at = sentAt ?? createdAt;
+      return [+at, LAST, { ...delivery, kind: 'delivery', at }];
+    }),
   ];
-  return entries.sort(([a], [b]) => a.getTime() - b.getTime()).map(([, entry]) => entry);
-}
-
-function toEntry(
-  { seq, kind, at, lat, lon, until }: Omit<typeof incidentEvents.$inferSelect, 'alertId'>,
-  alert: TamperAlert,
-  isLastMovement: boolean,
-): TimelineEntry {
-  const id = `${seq}`;
-  if (kind !== 'stopped') {
-    return { id, kind, at, actor: kind === 'acknowledged' ? alert.acknowledgedBy : null };
-  }
-  const lengthS = Math.round(((until ?? at).getTime() - at.getTime()) / SECOND);
-  const ongoing = isLastMovement && alert.status === 'open';
-  return { id, kind, at, lat: lat!, lon: lon!, lengthS, ongoing };
+  return happenings.sort((a, b) => a[0] - b[0] || a[1] - b[1]).map(([, , entry]) => entry);
 }

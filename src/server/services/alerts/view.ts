@@ -1,7 +1,7 @@
 import { desc, eq, getTableColumns, sql, type SQLWrapper } from 'drizzle-orm';
 import { anyOf } from '@/src/db/bulk';
 import type { Db } from '@/src/db/database';
-import { alerts, bikes, members, trips, unreadAlerts, users } from '@/src/db/schema';
+import { alerts, bikes, members, mergedAlerts, trips, unreadAlerts, users } from '@/src/db/schema';
 import type { Alert } from '@/types/entities';
 import { orNotFound } from '../../platform/errors';
 
@@ -44,6 +44,12 @@ export async function loadAlerts(db: Db, ids: string[], viewerId?: string): Prom
 export const loadAlert = async (db: Db, id: string, viewerId?: string) =>
   orNotFound((await loadAlerts(db, [id], viewerId))[0]);
 
+/** A link to an alert that a review has merged leads to the one that remains. */
+export async function remainingAlertId(db: Db, id: string) {
+  const [merged] = await db.select().from(mergedAlerts).where(eq(mergedAlerts.id, id));
+  return merged?.alertId ?? id;
+}
+
 /** Each type's own columns are filled by the transaction that raises it. */
 function toAlert(row: Awaited<ReturnType<typeof selectAlerts>>[number]): Alert {
   const { id, bikeId, bikeName, type, ts, lat, lon, lastKnownPosition, value } = row;
@@ -58,7 +64,7 @@ function toAlert(row: Awaited<ReturnType<typeof selectAlerts>>[number]): Alert {
     const { event, status, reportCount, acknowledgedAt, acknowledgedBy, clearedAt, replacedBy } =
       row;
     const outcome = { acknowledgedAt, acknowledgedBy, clearedAt, replacedBy };
-    const { stolenAt, expected, takenFrom: from } = row;
+    const { stolenAt, batteryOut: expected, takenFrom: from } = row;
     const takenFrom = from && { lat: from.lat, lon: from.lon, at: new Date(from.time) };
     return {
       ...base,

@@ -17,7 +17,6 @@ export interface LockedBike extends RuleSettings {
   batteryWh: number;
   memory: BikeMemory;
   dueAt: number | null;
-  othersTenures: [from: number, to: number][] | null;
   places: WatchedPlace[];
   /** Changes whenever its row is written, as it is with every change to the bike or its places. */
   version: string;
@@ -49,7 +48,9 @@ export async function lockBikes(
       pack_empty_v as "packEmptyV", pack_full_v as "packFullV",
       speed_limit_kph as "speedLimitKph", low_battery_pct as "lowBatteryPct", sensitivity, memory,
       offline_after_min as "offlineAfterMin", auto_guard as "autoGuard",
-      others_tenures as "othersTenures", bikes.xmin::text as version,
+      night_guard as "nightGuard",
+      round(date_part('epoch', created_at) * 1000) as "pairedAt",
+      round(date_part('epoch', previous_owners_from) * 1000) as "previousOwnersFrom", bikes.xmin::text as version,
       round(date_part('epoch', due_at) * 1000) as "dueAt"
     from bikes
     where ${conditionFor(selection)} order by id for no key update

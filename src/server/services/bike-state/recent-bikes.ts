@@ -1,4 +1,5 @@
 import { sql } from 'drizzle-orm';
+import { LRUCache } from 'lru-cache';
 import { anyOf } from '@/src/db/bulk';
 import type { Db } from '@/src/db/database';
 import { bikes } from '@/src/db/schema';
@@ -9,7 +10,7 @@ const BIKES_KEPT = 10_000;
 
 /** Bikes as this server last wrote them. One is used only while its row still has that version. */
 export class RecentBikes {
-  private readonly byDevice = new Map<string, LockedBike>();
+  private readonly byDevice = new LRUCache<string, LockedBike>({ max: BIKES_KEPT });
 
   /** Locks the trackers' bikes, and leaves out any that is locked already. */
   async lock(tx: Db, deviceIds: string[]): Promise<Map<string, LockedBike>> {
@@ -26,7 +27,6 @@ export class RecentBikes {
 
   /** For bikes whose transaction has committed. */
   remember(committed: LockedBike[]) {
-    if (this.byDevice.size > BIKES_KEPT) this.byDevice.clear();
     for (const bike of committed) this.byDevice.set(bike.deviceId, bike);
   }
 }

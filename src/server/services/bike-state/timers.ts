@@ -3,8 +3,8 @@ import { bikes } from '@/src/db/schema';
 import type { ClockWatch } from '../../platform/clock-watch';
 import { logFailure } from '../../platform/log';
 import type { Runtime } from '../../platform/runtime';
-import { togetherOrAlone } from '../../platform/together-or-alone';
-import { letOthersRun } from '../../platform/turns';
+import { runBisecting } from '../../platform/run-bisecting';
+import { yieldToIo } from '../../platform/yield-to-io';
 import { advanceBikes } from './advance';
 import { lockBikes } from './lock';
 
@@ -33,12 +33,13 @@ export async function runDueTimers(
     .where(dueOrNot ? undefined : lte(bikes.dueAt, new Date(runtime.now())))
     .orderBy(bikes.dueAt);
 
-  const tickAll = (ids: string[]) =>
+  const failing: string[] = [];
+  const tickAll = (ids: string[], theftOnly: boolean) =>
     runtime.db.transaction(async (tx) => {
+      if (theftOnly) failing.push(...ids);
       // A busy bike stays due.
       const locked = await lockBikes(tx, { ids }, { skipBusy: true });
-      const { now, listeningSince } = runtime;
-      const tick = { kind: 'tick', now: now(), listeningSince } as const;
+      const tick = { kind: 'tick', listeningSince: runtime.listeningSince, theftOnly } as const;
       await advanceBikes(
         tx,
         runtime,
@@ -47,7 +48,8 @@ export async function runDueTimers(
     });
   for (let start = 0; start < due.length && !stopping(); start += BIKES_PER_TRANSACTION) {
     const ids = due.slice(start, start + BIKES_PER_TRANSACTION).map(({ id }) => id);
-    await togetherOrAlone(ids, tickAll, (_id, error) => logFailure('Running timers', error));
-    await letOthersRun();
+    await runBisecting(ids, tickAll, (_id, error) => logFailure('Running timers', error));
+    await yieldToIo();
   }
+  if (failing.length > 0) throw new Error(`they fail for bike ${failing[0]}`);
 }

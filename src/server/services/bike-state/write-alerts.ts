@@ -1,120 +1,59 @@
-import { inserting, updating, withRows, type Write } from '@/src/db/bulk';
-import { alerts, incidentEvents, tracePoints } from '@/src/db/schema';
-import type { RaiseAlert } from '@/src/rules/effects';
-import { SECOND } from '@/types/time';
+import { inserting, updating, type RowOf, type Write } from '@/src/db/bulk';
+import { alerts, incidentEvents } from '@/src/db/schema';
+import type { AlertFacts } from '@/src/rules/effects';
 import { markingUnread } from '../alerts/unread';
+import { SAVE_AFTER } from '../track/save';
 import type { EffectsByKind } from './effects-by-kind';
 
-type Changes = Partial<typeof alerts.$inferInsert>;
+type Row = Partial<RowOf<typeof alerts>> & { id: string };
+
+const DEFAULTS = { lastKnownPosition: false, batteryOut: false, guarded: false };
+
+function withFacts(row: Row, effect: AlertFacts & { kind: string; alertId: string }): Row {
+  const { kind: _kind, alertId: _alertId, switchedOff: _off, fix, reportCount, ...facts } = effect;
+  const counted = reportCount !== undefined && {
+    reportCount: (row.reportCount ?? 0) + reportCount,
+  };
+  return { ...row, ...facts, ...(fix && { lat: fix.lat, lon: fix.lon }), ...counted };
+}
+
+/** Each column costs time to plan, so only those that some row fills are sent. */
+function withSameKeys<Each extends object>(rows: Each[]): Each[] {
+  const keys = [...new Set(rows.flatMap(Object.keys))] as (keyof Each)[];
+  return rows.map((row) => Object.fromEntries(keys.map((key) => [key, row[key]])) as Each);
+}
 
 /** What one statement can write. An alert that is new takes its later changes with it. */
-export function alertWrites(effects: EffectsByKind): Write[] {
-  const { raise, trace, timeline } = effects;
-  const changes = changesByAlert(effects);
-  const raised = raise.map((alert) => Object.assign(alertRow(alert), changes.get(alert.alertId)));
-  for (const { id } of raised) changes.delete(id);
-  const changed = [...changes].map(([id, change]) => ({ id, ...change }));
+export function alertWrites(now: number, { raise, change, timeline }: EffectsByKind): Write[] {
+  const [raised, changed] = [new Map<string, Row>(), new Map<string, Row>()];
+  for (const alert of raise) {
+    const saveAt = alert.startAt === undefined ? null : now + SAVE_AFTER;
+    raised.set(
+      alert.alertId,
+      withFacts({ ...DEFAULTS, id: alert.alertId, raisedAt: now, saveAt }, alert),
+    );
+  }
+  for (const effect of change) {
+    const id = effect.alertId;
+    const rows = raised.has(id) ? raised : changed;
+    rows.set(id, withFacts(rows.get(id) ?? { id }, effect));
+  }
   return [
-    inserting(alerts, withSameKeys(raised)),
-    markingUnread(raised.map(({ id, bikeId, type }) => ({ alertId: id, bikeId, type }))),
-    updating(alerts, withSameKeys(changed), (name) =>
+    inserting(alerts, withSameKeys([...raised.values()] as RowOf<typeof alerts>[])),
+    markingUnread(raise.map(({ alertId, bikeId, type }) => ({ alertId, bikeId, type }))),
+    updating(alerts, withSameKeys([...changed.values()]), (name) =>
       name === '"report_count"'
         ? 'coalesce(incoming.report_count, 0) + alerts.report_count'
         : `coalesce(incoming.${name}, alerts.${name})`,
     ),
-    withRows(
-      tracePoints,
-      trace.map(({ alertId, seq, time, fix, speedKph, limitKph, overMs }) => ({
-        alertId,
-        seq,
-        ts: new Date(time),
-        lat: fix?.lat,
-        lon: fix?.lon,
-        speedKph,
-        limitKph,
-        overMs,
-      })),
-      // A review numbers the same points, and a clash must not cost the reports.
-      (names) => [
-        `insert into trace_points (${names.join()}) select * from`,
-        'on conflict do nothing',
-      ],
-    ),
     inserting(
       incidentEvents,
-      timeline.map(({ alertId, event, time, receivedAt, fix }) => ({
+      timeline.map(({ alertId, event, time, receivedAt }) => ({
         alertId,
         kind: event,
-        at: new Date(time),
-        receivedAt: new Date(receivedAt),
-        lat: fix?.lat,
-        lon: fix?.lon,
+        at: time,
+        receivedAt,
       })),
     ),
   ];
-}
-
-/** Its `reportCount` is the number of reports to add. */
-function changesByAlert({ growEpisode, status, stolen, countReport }: EffectsByKind) {
-  const changes = new Map<string, Changes>();
-  const change = (alertId: string, more: Changes) =>
-    changes.set(alertId, { ...changes.get(alertId), ...more });
-  for (const { alertId, peakKph, overMs, endAt } of growEpisode) {
-    change(alertId, { value: peakKph, secondsOver: overMs / SECOND, endAt: new Date(endAt) });
-  }
-  for (const each of status) {
-    const at = new Date(each.at);
-    change(
-      each.alertId,
-      each.status === 'cleared'
-        ? { status: each.status, clearedAt: at, replacedBy: each.replacedBy }
-        : { status: each.status, acknowledgedAt: at, acknowledgedBy: each.by },
-    );
-  }
-  for (const { alertId, at } of stolen) change(alertId, { stolenAt: new Date(at) });
-  for (const { alertId } of countReport) {
-    change(alertId, { reportCount: (changes.get(alertId)?.reportCount ?? 0) + 1 });
-  }
-  return changes;
-}
-
-/** Each column costs time to plan, so only those that some row fills are sent. */
-function withSameKeys<Row extends object>(rows: Row[]): Row[] {
-  const filled = rows.flatMap((row) =>
-    Object.entries(row).filter(([, value]) => value !== undefined),
-  );
-  const keys = [...new Set(filled.map(([key]) => key))] as (keyof Row)[];
-  return rows.map((row) => Object.fromEntries(keys.map((key) => [key, row[key]])) as Row);
-}
-
-/** The columns that a review can correct. */
-export const whatHappened = ({ alertId, time, fix, overspeed, ...alert }: RaiseAlert) => ({
-  id: alertId,
-  ts: new Date(time),
-  lat: fix?.lat,
-  lon: fix?.lon,
-  lastKnownPosition: alert.lastKnownPosition ?? false,
-  value: alert.value,
-  limitKph: overspeed?.limitKph,
-  startAt: overspeed && new Date(overspeed.startAt),
-});
-
-function alertRow(alert: EffectsByKind['raise'][number]) {
-  const { cause, expected = false, guarded = false, takenFrom } = alert;
-  return {
-    ...whatHappened(alert),
-    bikeId: alert.bike.id,
-    type: alert.type,
-    epoch: alert.epoch ?? 0,
-    placeId: alert.place?.id,
-    placeName: alert.place?.name,
-    tripId: alert.tripId,
-    event: cause,
-    status: cause && (expected ? ('acknowledged' as const) : ('open' as const)),
-    acknowledgedAt: expected ? new Date(alert.time) : undefined,
-    expected,
-    guarded,
-    takenFrom,
-    reportCount: cause && 0,
-  };
 }

@@ -1,4 +1,4 @@
-import { and, desc, eq, sql } from 'drizzle-orm';
+import { eq, sql } from 'drizzle-orm';
 import type { z } from 'zod';
 import type { Db } from '@/src/db/database';
 import { bikes, devices, members, tenures } from '@/src/db/schema';
@@ -11,9 +11,6 @@ import { wakeMembers, wakeUser } from '../../platform/wake';
 import type { Caller } from '../access/caller';
 import { changeBike, lockBikes, type LockedBike } from '../bike-state/lock';
 import { reserveDevice } from '../trackers/registry';
-
-/** No tracker's buffer outlasts so many owners. */
-const TENURES_KEPT = 100;
 
 export function pairTracker(
   runtime: Runtime,
@@ -44,25 +41,15 @@ export function pairTracker(
       .returning({ id: bikes.id });
     if (!bike) throw new Refusal('conflict', 'Device already paired');
     // Read after the insert, which has waited for any unpairing that was under way.
-    const othersTenures = await tenuresOfOthers(tx, deviceId, userId);
-    if (othersTenures.length > 0)
-      await tx.update(bikes).set({ othersTenures }).where(eq(bikes.id, bike.id));
+    const previousOwnersFrom = sql`(select min(paired_at) from ${tenures}
+      where device_id = ${deviceId} and owner_id is distinct from ${userId})`;
+    await tx.update(bikes).set({ previousOwnersFrom }).where(eq(bikes.id, bike.id));
     await tx
       .insert(members)
       .values({ bikeId: bike.id, userId, invitedEmail: email, role: 'owner' });
     await wakeUser(tx, userId);
     return bike.id;
   });
-}
-
-async function tenuresOfOthers(tx: Db, deviceId: string, userId: string) {
-  const rows = await tx
-    .select()
-    .from(tenures)
-    .where(and(eq(tenures.deviceId, deviceId), sql`${tenures.ownerId} is distinct from ${userId}`))
-    .orderBy(desc(tenures.unpairedAt))
-    .limit(TENURES_KEPT);
-  return rows.map((row): [number, number] => [row.pairedAt.getTime(), row.unpairedAt.getTime()]);
 }
 
 export const unpairBike = (runtime: Runtime, bikeId: string) =>

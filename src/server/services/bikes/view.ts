@@ -22,7 +22,7 @@ import { TIMING } from '@/types/time';
 import { orNotFound } from '../../platform/errors';
 import { allToggles } from '../access/toggles';
 import { loadMemories } from '../bike-state/load';
-import { HAS_USABLE_FIX, positionsIn } from '../trips/spans';
+import { HAS_USABLE_FIX, positionsIn } from '../track/positions';
 
 /** Fifteen minutes at two reports a second. */
 const MAX_TRAIL_POINTS = 1800;
@@ -37,9 +37,7 @@ async function selectBikes(db: Db, userId: string, bikeId?: string) {
     .orderBy(bikes.createdAt, bikes.name);
 
   return (await loadMemories(db, rows)).map((row) => {
-    const { memory, member, dueAt: _dueAt, othersTenures: _tenures, ...settings } = row;
-    const incident = incidentOf(memory);
-    const guard = guardOf(memory);
+    const { memory, member, dueAt: _dueAt, previousOwnersFrom: _from, ...settings } = row;
     const bike: Bike = {
       ...settings,
       // With the whole ID, a removed rider could pair the tracker once it is free.
@@ -47,14 +45,13 @@ async function selectBikes(db: Db, userId: string, bikeId?: string) {
       frameNumber: member.role === 'owner' ? settings.frameNumber : null,
       autoGuard: settings.autoGuard ?? false,
       autoGuardChosen: settings.autoGuard !== null,
-      guarded: guard !== null,
-      guard,
+      ...guardOf(memory, settings),
       role: member.role,
       alertToggles: allToggles(member),
       muted: member.muted,
       state: stateOf(memory),
       silent: isSilent(memory),
-      incident: incident && { ...incident, since: new Date(incident.since) },
+      incident: incidentOf(memory),
       lastFixAt: dateOf(lastFixOf(memory)?.time),
       lastSeenAt: dateOf(lastFixOf(memory)?.seenAt),
       lastContactAt: dateOf(lastContactOf(memory)),
@@ -109,7 +106,7 @@ async function trailTo(db: Db, { bikeId, ts: end }: Position, epoch: number) {
   const newestFirst = await db
     .select({ ts, lat, lon })
     .from(positions)
-    .where(and(positionsIn(bikeId, epoch, span), HAS_USABLE_FIX))
+    .where(and(positionsIn({ bikeId, epoch }, span), HAS_USABLE_FIX))
     .orderBy(desc(ts))
     .limit(MAX_TRAIL_POINTS);
   const fixes = (newestFirst.reverse() as LiveView['trail']).map((fix) => ({

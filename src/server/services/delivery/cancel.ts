@@ -1,12 +1,9 @@
-import { and, eq, inArray, or, type SQL } from 'drizzle-orm';
+import { and, eq, inArray, isNotNull, or, type SQL } from 'drizzle-orm';
 import { anyOf } from '@/src/db/bulk';
 import type { Db } from '@/src/db/database';
 import { alerts, deliveries, pushInbox } from '@/src/db/schema';
 import { RANK } from '@/src/db/schema/deliveries';
 import type { AlertType, NoticeReason } from '@/types/entities';
-
-export const cancelNotices = (tx: Db, alertId: string, reason: NoticeReason) =>
-  cancelSuperseded(tx, [{ alertId, reason }]);
 
 /** One that is still waiting says the same as the new one, which takes its place. */
 export async function cancelSuperseded(
@@ -45,7 +42,7 @@ export async function cancelDeliveries(tx: Db, condition: SQL | undefined) {
   await tx
     .update(deliveries)
     .set({ status: 'cancelled', dueAt: null })
-    .where(and(condition, inArray(deliveries.status, ['pending', 'retrying'])));
+    .where(and(condition, or(eq(deliveries.status, 'pending'), isNotNull(deliveries.dueAt))));
   // Its own statement, so that it sees what a phone collected while the update waited.
   const affected = tx.select({ id: deliveries.id }).from(deliveries).where(condition);
   await tx.delete(pushInbox).where(inArray(pushInbox.deliveryId, affected));

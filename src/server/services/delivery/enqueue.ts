@@ -3,15 +3,19 @@ import { and, isNotNull, max } from 'drizzle-orm';
 import { anyOf, insertAll } from '@/src/db/bulk';
 import type { Db } from '@/src/db/database';
 import { deliveries } from '@/src/db/schema';
+import type { Channel } from '@/types/entities';
 import type { Runtime } from '../../platform/runtime';
 import { CHANNELS } from './channels';
-import type { Delivery, Recipient } from './channels/channel';
+import type { Delivery } from './channels/channel';
 import { isRoutine, type Policy } from './policy';
+import { announceDue } from './queue';
 
-export interface Addressed extends Pick<Delivery, 'alertId' | 'reason'> {
-  to: Recipient;
+export interface Addressed
+  extends
+    Pick<Delivery, 'alertId' | 'reason'>,
+    Partial<Pick<Delivery, 'scene' | 'silent' | 'journey'>> {
+  to: { userId: string; addressed: Channel[] };
   policy: Policy;
-  scene?: Delivery['scene'];
 }
 
 type Queued = Pick<Delivery, 'userId' | 'channel' | 'rank' | 'turn'>;
@@ -24,17 +28,20 @@ export async function createDeliveries(
   delayMs = 0,
 ) {
   const at = new Date(runtime.now() + delayMs);
-  const rows = notices.flatMap(({ alertId, reason, scene, to, policy }) =>
+  const rows = notices.flatMap(({ alertId, reason, scene, silent = false, journey, to, policy }) =>
     policy.channels.flatMap((channel) => {
-      const status = CHANNELS[channel].firstStatus(runtime, to, policy);
-      if (!status) return [];
-      const atOnce = CHANNELS[channel].handOver && delayMs === 0 && !isRoutine(policy);
+      const { needsAddress, isSetUp, handOver } = CHANNELS[channel];
+      if (needsAddress(isRoutine(policy)) && !to.addressed.includes(channel)) return [];
+      const status = isSetUp(runtime) ? ('pending' as const) : ('notSetUp' as const);
+      const atOnce = handOver && delayMs === 0 && !isRoutine(policy);
       return {
         id: randomUUID(),
         alertId,
         reason,
         userId: to.userId,
         scene,
+        silent,
+        journey,
         channel,
         status,
         rank: policy.rank,
@@ -48,6 +55,7 @@ export async function createDeliveries(
   const queued = rows.filter((row) => row.dueAt && !isRoutine(row));
   await giveTurns(tx, queued);
   await insertAll(tx, deliveries, rows);
+  await announceDue(tx, [...new Set(queued.map(({ channel }) => channel))]);
   for (const [name, { handOver }] of Object.entries(CHANNELS)) {
     const ids = rows.flatMap(({ id, channel, dueAt }) => (channel === name && !dueAt ? id : []));
     if (ids.length > 0) await handOver?.(tx, ids);

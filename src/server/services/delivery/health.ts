@@ -1,6 +1,7 @@
 import { and, desc, eq } from 'drizzle-orm';
+import { anyOf } from '@/src/db/bulk';
 import { deliveries, users } from '@/src/db/schema';
-import type { Channel, ChannelHealth } from '@/types/entities';
+import { EVERY_CHANNEL, type ChannelHealth } from '@/types/entities';
 import { SECOND } from '@/types/time';
 import { countAttempt } from '../../platform/attempts';
 import { orNotFound } from '../../platform/errors';
@@ -8,16 +9,16 @@ import type { Runtime } from '../../platform/runtime';
 import { wakeUser } from '../../platform/wake';
 import type { Caller } from '../access/caller';
 import { CHANNELS } from './channels';
-import { addressesOf } from './channels/channel';
 import { createDeliveries } from './enqueue';
 import { policyFor } from './policy';
+import { addressedChannels, loadTarget } from './targets';
 
 /** Goes through the same rows, outbox and inboxes as a tamper alert, and touches no bike. */
 export async function sendTestAlert(runtime: Runtime, { userId }: Caller, delayS: number) {
   await countAttempt(runtime, 'testAlerts', userId);
   await runtime.db.transaction(async (tx) => {
     const [to] = await tx
-      .select({ userId: users.id, ...addressesOf(users.id) })
+      .select({ userId: users.id, addressed: addressedChannels(users.id) })
       .from(users)
       .where(eq(users.id, userId));
     const test = { alertId: null, reason: 'test', to: orNotFound(to) } as const;
@@ -27,29 +28,28 @@ export async function sendTestAlert(runtime: Runtime, { userId }: Caller, delayS
 }
 
 export async function channelHealth(runtime: Runtime, caller: Caller): Promise<ChannelHealth> {
+  const { db } = runtime;
+  const health: Record<string, unknown> = {};
+  for (const name of EVERY_CHANNEL) {
+    health[name] = await CHANNELS[name].health(
+      runtime,
+      caller,
+      await loadTarget(db, caller.userId, name),
+    );
+  }
   const { userId, channel, reason, seq } = deliveries;
-  const lastTestOn = (name: Channel) =>
-    runtime.db
-      .select()
-      .from(deliveries)
-      .where(and(eq(userId, caller.userId), eq(channel, name), eq(reason, 'test')))
-      .orderBy(desc(seq))
-      .limit(1);
-  const [app, ntfy, email, [appTest], [ntfyTest], [mailTest]] = await Promise.all([
-    CHANNELS.app.health(runtime, caller),
-    CHANNELS.ntfy.health(runtime, caller),
-    CHANNELS.email.health(runtime, caller),
-    lastTestOn('app'),
-    lastTestOn('ntfy'),
-    lastTestOn('email'),
+  const newest = await db
+    .select()
+    .from(deliveries)
+    .where(and(eq(userId, caller.userId), anyOf(channel, EVERY_CHANNEL), eq(reason, 'test')))
+    .orderBy(desc(seq))
+    .limit(EVERY_CHANNEL.length);
+  // A test's rows are written in the channels' order, and the app always has one.
+  const rows = newest.slice(0, newest.findIndex((row) => row.channel === 'app') + 1);
+  const statuses = EVERY_CHANNEL.map((name) => [
+    name,
+    rows.find((row) => row.channel === name)?.status ?? null,
   ]);
-  if (!appTest || !mailTest) return { app, ntfy, email, lastTest: null };
-  const lastTest = {
-    dueAt: appTest.createdAt,
-    app: appTest.status,
-    // A test's rows are written in the channels' order, so an older one belongs to an earlier test.
-    ntfy: ntfyTest && ntfyTest.seq > appTest.seq ? ntfyTest.status : null,
-    email: mailTest.status,
-  };
-  return { app, ntfy, email, lastTest };
+  const lastTest = rows[0] ? { dueAt: rows[0].createdAt, ...Object.fromEntries(statuses) } : null;
+  return { ...health, lastTest } as ChannelHealth;
 }

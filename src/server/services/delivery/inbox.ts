@@ -11,7 +11,7 @@ import type { Caller } from '../access/caller';
 import { loadAlerts } from '../alerts/view';
 import { collectRoutine, fillInboxes } from './channels/app';
 import { isUrgent } from './policy';
-import { notificationText } from './wording';
+import { groupOf, notificationText } from './wording';
 
 export const CATCH_UP_REASONS: NoticeReason[] = ['raised', 'stolen'];
 
@@ -36,9 +36,9 @@ export async function pendingNotices(
   const { db } = runtime;
   const { tokenId, reader } = await requirePhone(db, caller, token);
   await collectRoutine(db, caller.userId);
-  const { id, alertId, reason, createdAt, scene, rank, seq } = deliveries;
+  const { id, alertId, reason, createdAt, scene, silent, journey, rank, seq } = deliveries;
   const waiting = await db
-    .select({ id, alertId, reason, createdAt, scene, rank })
+    .select({ id, alertId, reason, createdAt, scene, silent, journey, rank })
     .from(pushInbox)
     .innerJoin(deliveries, eq(deliveries.id, pushInbox.deliveryId))
     .where(eq(pushInbox.tokenId, tokenId))
@@ -56,7 +56,15 @@ export async function pendingNotices(
     const alert = alertId ? alertOf.get(alertId) : null;
     if (alert === undefined) return [];
     const text = notificationText({ alert, reason, ...sent }, reader, runtime.now());
-    return { id, alert, reason, urgent: isUrgent(sent), ...text };
+    return {
+      id,
+      alert,
+      reason,
+      urgent: isUrgent(sent),
+      silent: sent.silent,
+      group: groupOf({ alert, ...sent }),
+      ...text,
+    };
   });
 }
 

@@ -1,18 +1,19 @@
+import pTimeout from 'p-timeout';
 import { RANK } from '@/src/db/schema/deliveries';
 import type { Channel } from '@/types/entities';
 import { SECOND } from '@/types/time';
 import { logFailure } from '../../platform/log';
-import { withinTime } from '../../platform/patience';
 import type { Runtime } from '../../platform/runtime';
 import { CHANNELS } from './channels';
 import type { Parcel } from './channels/channel';
 import { hurryRetries, leaseDue, release, renewLeases } from './queue';
-import { FIRST_RETRY, isHopeless, isStale, retryWait } from './retries';
+import { FIRST_RETRY, isHopeless, isStale, LEFT_TO_OTHERS_FOR, retryWait } from './retries';
+import { noteAttempt } from './targets';
 
 /** Beyond the channel's own, so that a theft need not wait for a slow message to finish. */
 const SLOTS_KEPT_FOR_THEFT = 4;
 /** A sweep that takes longer is left behind, and the next one gets another connection. */
-const SWEEP_PATIENCE = 3 * SECOND;
+const LONGEST_SWEEP = 3 * SECOND;
 /** ntfy allows one request in this time once its allowance is spent. */
 const THROTTLED_PAUSE = 5 * SECOND;
 
@@ -47,7 +48,10 @@ export class Outbox {
     if (this.nextSweep) return this.nextSweep;
     this.nextSweep = this.lastSweep.then(() => {
       this.nextSweep = undefined;
-      return withinTime(this.track(this.takeDue()), SWEEP_PATIENCE, 'The database does not answer');
+      return pTimeout(this.track(this.takeDue()), {
+        milliseconds: LONGEST_SWEEP,
+        message: 'The database does not answer',
+      });
     });
     this.lastSweep = this.track(this.nextSweep).catch(() => {});
     return this.nextSweep;
@@ -69,7 +73,7 @@ export class Outbox {
     return work;
   }
 
-  private sweepAgain() {
+  sweepAgain() {
     if (!this.stopped) this.sweep().catch(() => {});
   }
 
@@ -89,7 +93,13 @@ export class Outbox {
     const room = this.room(now);
     if (room.limit <= 0 || this.stopped) return;
     const { newestFirst } = this;
-    const wanted = { ...room, channel: this.name, newestFirst, exceptIds: mine };
+    const wanted = {
+      ...room,
+      channel: this.name,
+      newestFirst,
+      exceptIds: mine,
+      isSetUp: this.channel.isSetUp(this.runtime),
+    };
     const { parcels, full } = await leaseDue(db, now, wanted);
     // Among equals, a lone incident would otherwise wait for all of a mass alarm before it.
     if (full) this.newestFirst = !newestFirst;
@@ -128,19 +138,27 @@ export class Outbox {
 
   private async attempt(parcel: Parcel) {
     const { runtime, channel } = this;
-    let status;
+    const [{ userId, createdAt }] = parcel;
+    let sent;
     try {
-      status = await channel.send(runtime, parcel);
+      sent = await channel.send(runtime, parcel);
     } catch (error) {
       logFailure(`Sending an alert by ${this.name}`, error);
       await release(runtime.db, parcel, this.afterFailure(parcel, error));
-      return channel.afterAttempt?.(runtime, parcel[0], true);
+      return noteAttempt(runtime, userId, this.name, true);
     }
-    const sentAt = status === 'sent' ? new Date(runtime.now()) : undefined;
-    await release(runtime.db, parcel, { status: status ?? undefined, sentAt, dueAt: null });
-    if (!sentAt) return;
-    this.sentSinceHurry = true;
-    await channel.afterAttempt?.(runtime, parcel[0], false);
+    const now = new Date(runtime.now());
+    if (!channel.isSetUp(runtime)) {
+      const isLeft = +now - +createdAt < LEFT_TO_OTHERS_FOR;
+      return release(runtime.db, parcel, { status: 'notSetUp', dueAt: isLeft ? now : null });
+    }
+    await release(
+      runtime.db,
+      parcel,
+      sent ? { status: 'sent', sentAt: now, dueAt: null } : { dueAt: null },
+    );
+    this.sentSinceHurry ||= sent;
+    if (sent) await noteAttempt(runtime, userId, this.name, false);
   }
 
   private afterFailure([delivery]: Parcel, error: unknown) {

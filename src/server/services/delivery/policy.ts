@@ -1,11 +1,7 @@
 import { RANK, type Rank } from '@/src/db/schema/deliveries';
-import {
-  EVERY_CHANNEL,
-  type AlertType,
-  type Channel,
-  type IncidentCause,
-  type NoticeReason,
-} from '@/types/entities';
+import type { Notice } from '@/src/rules/effects';
+import { EVERY_CHANNEL, type AlertType, type Channel, type NoticeReason } from '@/types/entities';
+import { CAUSES } from '@/types/incidents';
 import type { Membership } from '../access/memberships';
 import { showsInFeed } from '../access/toggles';
 
@@ -16,15 +12,7 @@ export interface Policy {
 }
 
 /** What a notice tells of. A test alert has no type. */
-export interface Subject {
-  type?: AlertType;
-  reason: NoticeReason;
-  cause?: IncidentCause | null;
-  /** Battery out: a power cut that the owner acknowledged in advance. */
-  expected?: boolean;
-  /** An offline alert under the guard by hand. */
-  guarded?: boolean;
-}
+type Subject = Partial<Omit<Notice, 'alertId'>> & Pick<Notice, 'reason'>;
 
 const THEFT: Policy = { channels: EVERY_CHANNEL, rank: RANK.theft };
 const ALARM: Policy = { channels: EVERY_CHANNEL, rank: RANK.alarm };
@@ -33,23 +21,14 @@ const BATTERY_OUT: Policy = { channels: EVERY_CHANNEL, rank: RANK.calm };
 const ALL_CLEAR: Policy = { channels: ['app'], rank: RANK.calm };
 const ROUTINE: Policy = { channels: ['app', 'ntfy'], rank: RANK.routine };
 
-export function policyFor({ type, reason, cause, expected, guarded }: Subject): Policy {
+export function policyFor({ type, reason, event, batteryOut, guarded }: Subject): Policy {
   if (type && type !== 'tamper') return guarded ? ALARM : ROUTINE;
-  switch (reason) {
-    case 'raised':
-      return expected ? BATTERY_OUT : cause === 'powerCut' ? ALARM : THEFT;
-    case 'silent':
-      return expected ? BATTERY_OUT : ALARM;
-    case 'powerCutAgain':
-    case 'test':
-      return ALARM;
-    case 'reminder':
-      return REMINDER;
-    case 'over':
-      return ALL_CLEAR;
-    default:
-      return THEFT;
-  }
+  if (reason === 'reminder') return REMINDER;
+  if (reason === 'over') return ALL_CLEAR;
+  if (batteryOut) return BATTERY_OUT;
+  return reason === 'silent' || reason === 'test' || (event && CAUSES[event].fleetWide)
+    ? ALARM
+    : THEFT;
 }
 
 /** It may break through Do Not Disturb. */

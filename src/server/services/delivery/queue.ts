@@ -1,6 +1,6 @@
 import { and, asc, desc, eq, gt, isNotNull, lte, not, or, sql, type SQL } from 'drizzle-orm';
 import { anyOf } from '@/src/db/bulk';
-import type { Db } from '@/src/db/database';
+import type { Database, Db } from '@/src/db/database';
 import { deliveries } from '@/src/db/schema';
 import { RANK, type Rank } from '@/src/db/schema/deliveries';
 import type { Channel } from '@/types/entities';
@@ -8,7 +8,7 @@ import { LIMITS } from '@/types/limits';
 import { MINUTE, SECOND } from '@/types/time';
 import type { Delivery, Parcel } from './channels/channel';
 import { isRoutine } from './policy';
-import { LONGEST_RETRY } from './retries';
+import { LEFT_TO_OTHERS_FOR, LONGEST_RETRY } from './retries';
 
 /** Short, so that a dead server's mail is soon taken over. Its holder renews it. */
 const LEASE = 15 * SECOND;
@@ -38,15 +38,27 @@ interface Wanted {
   limit: number;
   newestFirst: boolean;
   exceptIds: string[];
+  isSetUp: boolean;
 }
 
 /** By rank, and within one nobody's second before anybody's first. `full` means that more may wait. */
 export async function leaseDue(db: Db, now: number, wanted: Wanted) {
-  const { channel, lowestRank, limit, newestFirst, exceptIds } = wanted;
+  const { channel, lowestRank, limit, newestFirst, exceptIds, isSetUp } = wanted;
+  // A server without the channel takes only its own, to print them, and those that no other has taken.
+  const nobodyElses = or(
+    and(eq(deliveries.status, 'notSetUp'), eq(deliveries.attempts, 0)),
+    lte(deliveries.createdAt, new Date(now - LEFT_TO_OTHERS_FOR)),
+  );
   const isDue = or(lte(dueAt, new Date(now)), gt(dueAt, new Date(now + TOO_FAR_AHEAD)));
   const due = unlocked(
     db,
-    and(waitingOn(channel), lte(rank, lowestRank), isDue, not(anyOf(id, exceptIds))),
+    and(
+      waitingOn(channel),
+      lte(rank, lowestRank),
+      isDue,
+      not(anyOf(id, exceptIds)),
+      isSetUp ? undefined : nobodyElses,
+    ),
   );
   const next = due.orderBy(rank, turn, (newestFirst ? desc : asc)(seq)).limit(limit);
   const taken = await take(db, now, next);
@@ -74,9 +86,16 @@ function intoParcels(taken: Delivery[]): Parcel[] {
   return [...parcels.values()];
 }
 
-export async function discard(db: Db, ids: string[]) {
-  await db.delete(deliveries).where(isAmong(unlocked(db, anyOf(id, ids))));
+// NOTIFY is sent on commit, to every server, so that no alarm waits for the next sweep.
+const DUE = 'due';
+
+export async function announceDue(tx: Db, channels: Channel[]) {
+  if (channels.length > 0)
+    await tx.execute(sql`select pg_notify(${DUE}, unnest(${sql.param(channels)}::text[]))`);
 }
+
+export const onDue = (database: Database, onMessage: (channel: string) => void) =>
+  database.listen(DUE, { onMessage, onReconnect() {} });
 
 export async function renewLeases(db: Db, now: number, ids: string[]) {
   await db

@@ -5,6 +5,8 @@ import { isRoutine } from './policy';
 export const FIRST_RETRY = 5 * SECOND;
 export const LONGEST_RETRY = 2 * MINUTE;
 const ROUTINE_IS_STALE_AFTER = HOUR;
+/** How long a delivery waits for a server that has its channel. */
+export const LEFT_TO_OTHERS_FOR = HOUR;
 const GIVE_UP_AFTER = DAY;
 
 const ageOf = ({ createdAt }: Delivery, now: number) => Math.abs(now - createdAt.getTime());

@@ -1,5 +1,5 @@
 import type { lastFixOf } from '@/src/rules/memory/view';
-import { ALERT_TITLES, describeNotice } from '@/types/alert-wording';
+import { ALERT_TITLES, describeJourney, describeNotice } from '@/types/alert-wording';
 import type { Alert, NoticeReason, Units } from '@/types/entities';
 import { fixOf, formatCoordinates, type LatLon } from '@/types/geo';
 import { pathOfNotice, summarise } from '@/types/notices';
@@ -23,7 +23,7 @@ function formatTime(at: Date | number, { timeZone }: Reader, timeStyle: 'short' 
   return new Date(at).toLocaleString('en-GB', { dateStyle: 'medium', timeStyle, timeZone });
 }
 
-type Notice = Pick<Delivery, 'reason' | 'createdAt' | 'scene'>;
+type Notice = Pick<Delivery, 'reason' | 'createdAt' | 'scene' | 'journey'>;
 
 const isFollowUp = ({ reason }: Notice) => reason !== 'raised' && reason !== 'over';
 
@@ -44,13 +44,19 @@ function titleOf(alert: Alert, reason: NoticeReason) {
 
 type Told = Notice & { alert: Alert | null };
 
+/** An incident's notices, and a journey's, share one notification. */
+export const groupOf = ({ alert, journey }: Pick<Told, 'alert' | 'journey'>) =>
+  journey?.id ?? (alert?.type === 'tamper' ? alert.id : null);
+
 export function notificationText(notice: Told, reader: Reader, now: number, withPosition = true) {
   const { alert, reason, createdAt, scene } = notice;
   if (!alert) return { title: 'Test alert', body: TEST_TEXT };
   const happenedAt = isFollowUp(notice) && reason !== 'reminder' ? createdAt : alert.ts;
   const fresh = now - happenedAt.getTime() <= STILL_FRESH;
   const title = titleOf(alert, reason);
-  let body = `${alert.bikeName}: ${describeNotice(alert, reason, reader.units)}`;
+  const { journey } = notice;
+  const isJourney = journey && alert.type === 'overspeed';
+  let body = `${alert.bikeName}: ${isJourney ? describeJourney(journey, alert.limitKph, reader.units) : describeNotice(alert, reason, reader.units)}`;
   if (scene && isFollowUp(notice)) {
     body += `. ${formatTime(scene.time, reader, 'short')}`;
     if (withPosition) body += `, position ${describePosition(scene.fix, scene.fixAgeMs)}`;
@@ -60,11 +66,14 @@ export function notificationText(notice: Told, reader: Reader, now: number, with
 
 /** Anyone who learns a topic can read it, so it gets no position. The newest notice comes first. */
 export function ntfyText(notices: Told[], reader: Reader, now: number) {
-  const texts = notices.map((notice) => ({
+  const isNewestOfJourney = ({ journey }: Told, index: number) =>
+    !journey || notices.findIndex((other) => other.journey?.id === journey.id) === index;
+  const texts = notices.filter(isNewestOfJourney).map((notice) => ({
     ...notificationText(notice, reader, now, false),
     path: pathOfNotice(notice),
+    journeyId: notice.journey?.id,
   }));
-  return texts.length > 1 ? summarise(texts) : texts[0];
+  return texts.length > 1 ? { ...summarise(texts), journeyId: undefined } : texts[0];
 }
 
 export const testMail = (reader: Reader): Mail => ({

@@ -1,7 +1,7 @@
 import { and, eq, isNull } from 'drizzle-orm';
 import type { Db } from '@/src/db/database';
 import { members, unreadAlerts, users } from '@/src/db/schema';
-import { openIncidentIdOf } from '@/src/rules/memory/view';
+import { ringingIncidentOf } from '@/src/rules/memory/view';
 import { EVERY_ALERT_TYPE, type BikeMember } from '@/types/entities';
 import { LIMITS } from '@/types/limits';
 import { countAttempt } from '../../platform/attempts';
@@ -84,9 +84,12 @@ export function admitInvited(runtime: Runtime, userId: string) {
         .where(and(pending, eq(members.bikeId, bikeId)))
         .returning();
       if (admitted.length === 0) continue;
-      const alertId = openIncidentIdOf(memory);
-      if (alertId) {
-        const notice = { bikeId, alertId, type: 'tamper', reason: 'raised' } as const;
+      const incident = ringingIncidentOf(memory);
+      if (incident) {
+        const { alertId, cause: event, phase } = incident;
+        // For a member who joins during a theft, that is the news.
+        const reason = phase === 'stolen' && event !== 'reported' ? 'stolen' : 'raised';
+        const notice = { bikeId, alertId, type: 'tamper', reason, event } as const;
         await tx.insert(unreadAlerts).values({ alertId, userId, bikeId, type: 'tamper' });
         await createNotices(tx, runtime, [notice], userId);
       }

@@ -2,10 +2,10 @@ import { and, asc, desc, gte, sql } from 'drizzle-orm';
 import type { Db } from '@/src/db/database';
 import { positions } from '@/src/db/schema';
 import { chargeOf, outBelowV, type Pack } from '@/src/rules/reading/pack';
-import { VERDICT_BITS } from '@/src/rules/reading/verdicts';
-import type { Span } from '@/src/rules/review/spans';
+import { MARKS } from '@/src/rules/reading/marks';
+import type { Span } from '@/src/rules/track/spans';
 import { DAY, MINUTE } from '@/types/time';
-import { positionsIn } from './spans';
+import { positionsIn, type Track } from '../track/positions';
 
 const BEFORE = DAY;
 /** Any later, and the bike may be on its charger. */
@@ -14,16 +14,13 @@ const AFTER = 15 * MINUTE;
 /** The charge at the standstills just before and after a trip, or failing that its first and last. */
 export async function loadRestingCharges(
   tx: Db,
-  bike: Pack & { id: string },
-  epoch: number,
+  bike: Pack,
+  track: Track,
   { startAt, endAt }: Span,
 ): Promise<number[]> {
   if (!bike.packEmptyV) return [];
-  const { ts, supplyV, verdicts } = positions;
-  const resting = and(
-    sql`${verdicts} & ${VERDICT_BITS.restingVolts} <> 0`,
-    gte(supplyV, outBelowV(bike)),
-  );
+  const { ts, supplyV, marks } = positions;
+  const resting = and(sql`${marks} & ${MARKS.restingVolts} <> 0`, gte(supplyV, outBelowV(bike)));
   async function nearest(from: number, to: number) {
     const [reading] = await tx
       .select({ ts, supplyV })
@@ -31,7 +28,7 @@ export async function loadRestingCharges(
       .where(
         and(
           resting,
-          positionsIn(bike.id, epoch, { startAt: Math.min(from, to), endAt: Math.max(from, to) }),
+          positionsIn(track, { startAt: Math.min(from, to), endAt: Math.max(from, to) }),
         ),
       )
       .orderBy(from < to ? asc(ts) : desc(ts))

@@ -1,37 +1,36 @@
 import { randomUUID } from 'node:crypto';
 import { and, eq, gte } from 'drizzle-orm';
 import type { Db } from '@/src/db/database';
-import { deletions } from '@/src/db/schema';
-import { epochOf, sendsIgnition } from '@/src/rules/memory/view';
+import { bikes, deletions } from '@/src/db/schema';
+import { upgrade } from '@/src/rules/memory/upgrade';
+import { epochOf, sendsIgnition, underWayFrom } from '@/src/rules/memory/view';
 import { SPEED_LOOKBACK } from '@/src/rules/reading/speed';
-import { Replay } from '@/src/rules/review/replay';
-import { LONGEST_PAUSE } from '@/src/rules/trips/trip';
+import { Replay } from '@/src/rules/track/replay';
+import { contains, overlap } from '@/src/rules/track/spans';
 import { SECOND } from '@/types/time';
 import { logFailure } from '../../../platform/log';
 import type { Runtime } from '../../../platform/runtime';
-import { letOthersRun } from '../../../platform/turns';
-import { wakeMembers } from '../../../platform/wake';
-import { withSpan } from '../../trips/spans';
-import { tripFigures } from '../../trips/write';
-import { loadMemories } from '../load';
+import { yieldToIo } from '../../../platform/yield-to-io';
+import { onTrack, withSpan, type Track } from '../../track/positions';
+import { reread, spoofedAround, startOfActivity } from '../../track/stored-reports';
+import { advanceBike } from '../advance';
 import { lockBikes } from '../lock';
+import { correctAlerts, placeIncidents } from './alerts';
 import {
   bikesDueForReview,
   firstStretch,
   isStillWanted,
   noteProgress,
   postponeReviews,
-  type Stretch,
 } from './requests';
-import { StoredReports } from './stored-reports';
-import { shortenOldTraces, writeReview } from './write';
+import { correctTrips } from './trips';
 
 /** A piece ends at the first quiet moment after so many reports, and stores how far it got. */
 const REPORTS_PER_PIECE = 2000;
 /** Reports go first, but a review is promised within 60 s. */
 const LONGEST_GIVING_WAY = 20 * SECOND;
 
-/** Sums finished trips and reviews backlogs. Bikes take turns, a piece each. */
+/** Brings trips and riding alerts in line with the stored track. Bikes take turns, a piece each. */
 export async function runDueReviews(
   runtime: Runtime,
   stopping = () => false,
@@ -39,66 +38,78 @@ export async function runDueReviews(
 ) {
   for (let due; (due = await bikesDueForReview(runtime.db, runtime.now())).length > 0;) {
     for (const { bikeId, dueAt } of due) {
-      if (stopping() || (ingestIsBusy() && runtime.now() - dueAt < LONGEST_GIVING_WAY)) return;
+      if (stopping() || (ingestIsBusy() && runtime.now() - +dueAt! < LONGEST_GIVING_WAY)) return;
       await reviewPiece(runtime, bikeId).catch(async (error) => {
-        logFailure('Reviewing reports', error);
+        logFailure(`Reviewing the reports of bike ${bikeId}`, error);
         await postponeReviews(runtime.db, bikeId, runtime.now());
       });
-      await letOthersRun();
+      await yieldToIo();
     }
   }
 }
 
-/** Reads and sums without the bike's lock, so that its reports wait only for the writing. */
+async function loadDeletions(db: Db, track: Track, startAt: number) {
+  const since = gte(deletions.endAt, new Date(startAt - SPEED_LOOKBACK));
+  return (
+    await db
+      .select()
+      .from(deletions)
+      .where(and(onTrack(deletions, track), since))
+  ).map(withSpan);
+}
+
+/** Reads without the bike's lock, so that its reports wait only for the writing. */
 async function reviewPiece(runtime: Runtime, bikeId: string) {
   const { db } = runtime;
   const stretch = await firstStretch(db, bikeId);
-  const [bike] = await loadMemories(db, stretch ? [stretch.bike] : []);
+  const [bike] = await db.select().from(bikes).where(eq(bikes.id, bikeId));
   if (!stretch || !bike) return;
-  const { epoch, backlog } = stretch;
-  const startAt = stretch.first.resumed
-    ? stretch.startAt
-    : await StoredReports.startOfActivity(db, bikeId, epoch, stretch.startAt);
-  const deleted = stretch.deletions > 0 ? await loadDeletions(db, stretch, startAt) : [];
-  const reports = new StoredReports(bike, epoch, startAt - SPEED_LOOKBACK);
-  const ignition = sendsIgnition(bike.memory) ? await reports.heldIgnition(db) : null;
-  const deletedTrips = deleted.filter(({ kind }) => kind === 'trip');
-  const replay = new Replay({ startAt, epoch, ignition, pack: bike, deletedTrips }, randomUUID);
+  const spoofed = await spoofedAround(db, stretch, stretch);
+  const touched = spoofed.filter((span) =>
+    overlap(span, { ...stretch, startAt: stretch.startAt - SPEED_LOOKBACK }),
+  );
+  const from = Math.min(stretch.startAt, ...touched.map((span) => span.startAt));
+  const endAt = Math.max(stretch.endAt, ...touched.map((span) => span.endAt));
+  const startAt = stretch.resumed ? stretch.startAt : await startOfActivity(db, stretch, from);
+  const deleted = await loadDeletions(db, stretch, startAt);
+  const around = { bike, spoofed, sendsIgnition: sendsIgnition(upgrade(bike.memory).memory) };
+  const { rereading, reports } = await reread(db, stretch, startAt, around);
+  const replay = new Replay(rereading, startAt, randomUUID);
 
-  let [reached, count] = [Infinity, 0];
-  for await (const stored of reports.read(db, stretch.endAt + LONGEST_PAUSE)) {
-    const { time } = stored;
-    const enough = time > stretch.startAt && (time > stretch.endAt || count >= REPORTS_PER_PIECE);
-    if (enough && replay.isQuietBefore(stored) && (!backlog || replay.agreesOnIgnitionAt(stored))) {
-      reached = time;
-      break;
+  /** Gives the time of the first report that it did not take. */
+  async function feed(reader: Db, mayStop: boolean) {
+    let count = 0;
+    for await (const stored of reports.read(reader)) {
+      const { time } = stored;
+      const enough = time > endAt || count >= REPORTS_PER_PIECE;
+      if (mayStop && enough && time > stretch!.startAt && replay.mayStopBefore(stored)) return time;
+      if (!deleted.some((span) => span.kind === 'trip' && contains(span, time)))
+        replay.feed(stored);
+      if (time >= stretch!.startAt) count++;
     }
-    replay.feed(stored);
-    if (time >= stretch.startAt) count++;
+    return Infinity;
   }
-  const figuresOf = tripFigures(bike, epoch);
-  for (const trip of replay.trips) await figuresOf(db, trip);
-  const findings = { stretch, replay, deleted, figuresOf, startAt, reached };
-  if (backlog) await shortenOldTraces(db, findings);
+  const reached = await feed(db, true);
 
   await db.transaction(async (tx) => {
     const [locked] = await lockBikes(tx, { ids: [bikeId] });
     if (!locked || !(await isStillWanted(tx, stretch))) return;
-    const atNewest = reached === Infinity && epoch === epochOf(locked.memory);
-    if (backlog && atNewest) for await (const stored of reports.read(tx)) replay.feed(stored);
-    await writeReview(tx, runtime, locked, { ...findings, atNewest });
-    await noteProgress(tx, stretch, reached);
-    await wakeMembers(tx, [bikeId]);
-  });
-}
-
-async function loadDeletions(db: Db, { bikeId, epoch }: Stretch, startAt: number) {
-  const since = new Date(startAt - SPEED_LOOKBACK);
-  const rows = await db
-    .select()
-    .from(deletions)
-    .where(
-      and(eq(deletions.bikeId, bikeId), eq(deletions.epoch, epoch), gte(deletions.endAt, since)),
+    if ((await loadDeletions(tx, stretch, startAt)).length !== deleted.length) return;
+    if (reached === Infinity) await feed(tx, false);
+    const review = { ...stretch, startAt, endAt: reached - 1, replay, deleted };
+    const { effects, ride } = await correctAlerts(tx, runtime, review);
+    const { memory } = locked;
+    const isAtNewest = reached === Infinity && stretch.epoch === epochOf(memory);
+    const { speed, known } = rereading;
+    const caughtUp = isAtNewest ? { ...ride, speed, ignition: known.ignition } : undefined;
+    effects.push(...(await placeIncidents(tx, review)));
+    await advanceBike(tx, runtime, locked, { kind: 'reviewed', effects, caughtUp });
+    await correctTrips(
+      tx,
+      locked,
+      review,
+      isAtNewest ? underWayFrom(memory, stretch.epoch) : Infinity,
     );
-  return rows.map(withSpan);
+    await noteProgress(tx, stretch, reached);
+  });
 }

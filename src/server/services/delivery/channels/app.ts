@@ -6,21 +6,20 @@ import { RANK } from '@/src/db/schema/deliveries';
 import type { ChannelHealth } from '@/types/entities';
 import { LIMITS } from '@/types/limits';
 import { wakeUser } from '../../../platform/wake';
-import { isRoutine } from '../policy';
 import type { DeliveryChannel } from './channel';
 
 /** Puts a notice in the inbox of each of the member's phones. It is sent once one confirms it. */
 export const appChannel: DeliveryChannel<ChannelHealth['app']> = {
   concurrency: 10,
   // A phone that registers later is told of an incident, but not of the rest.
-  firstStatus: (_runtime, { hasPhone }, policy) =>
-    hasPhone || !isRoutine(policy) ? 'pending' : null,
+  needsAddress: (isRoutine) => isRoutine,
+  isSetUp: () => true,
   handOver: fillInboxes,
   send: ({ db }, [{ id, userId }]) =>
     db.transaction(async (tx) => {
       await fillInboxes(tx, [id]);
       await wakeUser(tx, userId);
-      return null;
+      return false;
     }),
   isPermanentFailure: () => false,
   health: async ({ db }, { userId }) => ({

@@ -1,13 +1,11 @@
-import { and, eq, max } from 'drizzle-orm';
+import { eq } from 'drizzle-orm';
 import { anyOf } from '@/src/db/bulk';
-import { alerts, bikes, deliveries, users } from '@/src/db/schema';
+import { alerts, bikes, users } from '@/src/db/schema';
 import { upgrade } from '@/src/rules/memory/upgrade';
 import { lastFixOf } from '@/src/rules/memory/view';
 import type { ChannelHealth } from '@/types/entities';
 import { isPermanentFailure, type Mail } from '../../../platform/mailer';
 import type { Runtime } from '../../../platform/runtime';
-import { wakeUser } from '../../../platform/wake';
-import type { Caller } from '../../access/caller';
 import { loadAlerts } from '../../alerts/view';
 import { isUrgent } from '../policy';
 import { tamperMail, testMail } from '../wording';
@@ -15,16 +13,19 @@ import type { Delivery, DeliveryChannel } from './channel';
 
 export const emailChannel: DeliveryChannel<ChannelHealth['email']> = {
   concurrency: 16,
-  firstStatus: ({ mailer }) => (mailer.setUp ? 'pending' : 'notSetUp'),
+  needsAddress: () => false,
+  isSetUp: ({ mailer }) => mailer.setUp,
   async send(runtime, [delivery]) {
     const mail = await compose(runtime, delivery);
-    if (!mail) return null;
-    await runtime.mailer.send({ ...mail, nobodyWaits: true });
-    return runtime.mailer.setUp ? 'sent' : 'notSetUp';
+    if (mail) await runtime.mailer.send({ ...mail, nobodyWaits: true });
+    return mail !== null && runtime.mailer.setUp;
   },
   isPermanentFailure,
-  afterAttempt,
-  health,
+  health: ({ mailer }, { email }, target) => ({
+    address: email,
+    status: !mailer.setUp ? 'notSetUp' : target?.failing ? 'failing' : 'ready',
+    lastSentAt: target?.lastSentAt ?? null,
+  }),
 };
 
 /** Null if the user or the bike has just been deleted, and the delivery with it. */
@@ -49,26 +50,4 @@ async function compose(runtime: Runtime, delivery: Delivery): Promise<Mail | nul
     ...tamperMail({ ...delivery, alert }, lastFixOf(upgrade(bike.memory).memory), reader, runtime),
     urgent: isUrgent(delivery),
   };
-}
-
-/** Kept with the user, since a failed delivery can be withdrawn or deleted while mail stays broken. */
-async function afterAttempt({ db }: Runtime, { userId }: Delivery, failed: boolean) {
-  const changed = await db
-    .update(users)
-    .set({ mailFailing: failed })
-    .where(and(eq(users.id, userId), eq(users.mailFailing, !failed)))
-    .returning({ id: users.id });
-  if (!failed || changed.length > 0) await wakeUser(db, userId);
-}
-
-async function health({ db, mailer }: Runtime, caller: Caller): Promise<ChannelHealth['email']> {
-  const [failing, [sent]] = await Promise.all([
-    db.$count(users, and(eq(users.id, caller.userId), users.mailFailing)),
-    db
-      .select({ at: max(deliveries.sentAt) })
-      .from(deliveries)
-      .where(and(eq(deliveries.userId, caller.userId), eq(deliveries.channel, 'email'))),
-  ]);
-  const status = !mailer.setUp ? 'notSetUp' : failing ? 'failing' : 'ready';
-  return { address: caller.email, status, lastSentAt: sent?.at ?? null };
 }

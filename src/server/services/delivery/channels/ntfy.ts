@@ -1,18 +1,19 @@
-import { and, eq } from 'drizzle-orm';
-import { deliveries, ntfyTopics, users } from '@/src/db/schema';
+import { and, eq, isNull } from 'drizzle-orm';
+import { deliveries, targets, users } from '@/src/db/schema';
 import type { ChannelHealth, NtfySubscription } from '@/types/entities';
-import { NtfyRefusal, publish, type NtfyMessage } from '../../../platform/ntfy';
+import { NtfyRefusal, publish, withdraw, type NtfyMessage } from '../../../platform/ntfy';
 import type { Runtime } from '../../../platform/runtime';
 import { newSecret } from '../../../platform/secrets';
 import { wakeUser } from '../../../platform/wake';
 import type { Caller } from '../../access/caller';
 import { loadAlerts } from '../../alerts/view';
 import { cancelDeliveries } from '../cancel';
-import { isRoutine, isUrgent } from '../policy';
+import { isUrgent } from '../policy';
+import { loadTarget, targetOf } from '../targets';
 import { ntfyText } from '../wording';
-import type { Delivery, DeliveryChannel, Parcel } from './channel';
+import type { DeliveryChannel, Parcel, Target } from './channel';
 
-const PRIORITY = { urgent: 5, routine: 3, calm: 2 };
+const PRIORITY = { urgent: 5, sounding: 3, silent: 2 };
 /** One access rule on the ntfy server covers every topic with this start. */
 const TOPIC_PREFIX = 'bike-';
 
@@ -23,18 +24,23 @@ const refusedWith =
 
 export const ntfyChannel: DeliveryChannel<ChannelHealth['ntfy']> = {
   concurrency: 8,
-  firstStatus: ({ ntfy }, { hasTopic }) => (ntfy && hasTopic ? 'pending' : null),
+  needsAddress: () => true,
+  isSetUp: ({ ntfy }) => ntfy !== undefined,
   async send(runtime, parcel) {
-    if (!runtime.ntfy) return 'notSetUp';
-    const message = await compose(runtime, parcel);
-    if (!message) return null;
+    const message = runtime.ntfy && (await compose(runtime, parcel));
+    if (!runtime.ntfy || !message) return false;
+    // ntfy's Android app makes no sound for a message that replaces one on screen.
+    const isFirst = parcel.some(
+      ({ journey, alertId, reason }) => reason === 'raised' && journey?.id === alertId,
+    );
+    if (message.sequence_id && message.priority > PRIORITY.silent && !isFirst)
+      await withdraw(runtime.ntfy, message);
     await publish(runtime.ntfy, message);
-    return 'sent';
+    return true;
   },
   // Only a message too large stays refused. A token or an address can be mended while it waits.
   isPermanentFailure: refusedWith(413),
   isThrottled: refusedWith(429),
-  afterAttempt,
   health,
 };
 
@@ -43,10 +49,10 @@ async function compose(runtime: Runtime, parcel: Parcel): Promise<NtfyMessage | 
   const { db, publicUrl } = runtime;
   const [newest] = parcel;
   const [to] = await db
-    .select({ topic: ntfyTopics.topic, reader: users })
-    .from(ntfyTopics)
-    .innerJoin(users, eq(users.id, ntfyTopics.userId))
-    .where(eq(ntfyTopics.userId, newest.userId));
+    .select({ topic: targets.address, reader: users })
+    .from(targets)
+    .innerJoin(users, eq(users.id, targets.userId))
+    .where(targetOf(newest.userId, 'ntfy'));
   const alertIds = parcel.flatMap(({ alertId }) => alertId ?? []);
   const alertOf = new Map((await loadAlerts(db, alertIds)).map((alert) => [alert.id, alert]));
   const notices = parcel.flatMap((delivery) => {
@@ -54,33 +60,28 @@ async function compose(runtime: Runtime, parcel: Parcel): Promise<NtfyMessage | 
     return alert === undefined ? [] : { ...delivery, alert };
   });
   const text = to && ntfyText(notices, to.reader, runtime.now());
-  if (!text) return null;
+  if (!text || !to.topic) return null;
   return {
     topic: to.topic,
     title: text.title,
     message: text.body,
-    priority: PRIORITY[isUrgent(newest) ? 'urgent' : isRoutine(newest) ? 'routine' : 'calm'],
+    priority:
+      PRIORITY[
+        isUrgent(newest) ? 'urgent' : parcel.every(({ silent }) => silent) ? 'silent' : 'sounding'
+      ],
     click: publicUrl + text.path,
+    sequence_id: text.journeyId,
   };
 }
 
-async function afterAttempt({ db, now }: Runtime, { userId }: Delivery, failed: boolean) {
-  const changed = await db
-    .update(ntfyTopics)
-    .set({ failing: failed, lastSentAt: failed ? undefined : new Date(now()) })
-    .where(and(eq(ntfyTopics.userId, userId), failed ? eq(ntfyTopics.failing, false) : undefined))
-    .returning();
-  if (changed.length > 0) await wakeUser(db, userId);
-}
-
-async function health({ db, ntfy }: Runtime, caller: Caller): Promise<ChannelHealth['ntfy']> {
-  if (!ntfy) return { status: 'notSetUp', subscription: null, lastSentAt: null };
-  const [own] = await db.select().from(ntfyTopics).where(eq(ntfyTopics.userId, caller.userId));
-  if (!own) return { status: 'off', subscription: null, lastSentAt: null };
+function health({ ntfy }: Runtime, _caller: Caller, target?: Target): ChannelHealth['ntfy'] {
+  if (!ntfy || !target?.address)
+    return { status: ntfy ? 'off' : 'notSetUp', subscription: null, lastSentAt: null };
+  const subscription = { url: ntfy.url, topic: target.address };
   return {
-    status: own.failing ? 'failing' : 'ready',
-    subscription: { url: ntfy.url, topic: own.topic },
-    lastSentAt: own.lastSentAt,
+    status: target.failing ? 'failing' : 'ready',
+    subscription,
+    lastSentAt: target.lastSentAt,
   };
 }
 
@@ -93,14 +94,21 @@ export async function switchNtfy(
   const { userId } = caller;
   return runtime.db.transaction(async (tx) => {
     if (!on) {
-      await tx.delete(ntfyTopics).where(eq(ntfyTopics.userId, userId));
+      await tx.delete(targets).where(targetOf(userId, 'ntfy'));
       const own = and(eq(deliveries.userId, userId), eq(deliveries.channel, 'ntfy'));
       await cancelDeliveries(tx, own);
     } else if (runtime.ntfy) {
-      const topic = TOPIC_PREFIX + newSecret().slice(0, 24);
-      await tx.insert(ntfyTopics).values({ userId, topic }).onConflictDoNothing();
+      const address = TOPIC_PREFIX + newSecret().slice(0, 24);
+      await tx
+        .insert(targets)
+        .values({ userId, channel: 'ntfy', address })
+        .onConflictDoUpdate({
+          target: [targets.userId, targets.channel],
+          set: { address, failing: false },
+          setWhere: isNull(targets.address),
+        });
     }
     await wakeUser(tx, userId);
-    return (await health({ ...runtime, db: tx }, caller)).subscription;
+    return health(runtime, caller, await loadTarget(tx, userId, 'ntfy')).subscription;
   });
 }
