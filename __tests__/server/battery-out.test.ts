@@ -30,6 +30,33 @@ test.each([
   expect((await urgencies(bike)).includes(true)).toBe(incidents.at(-1).endsWith('open'));
 });
 
+test.each([
+  ['N0+ N10 P900', true],
+  ['N0+ N10 P1000', false],
+])('after %s its notice is silent: %s', async (script, silent) => {
+  const bike = await theftScene(world, { charging: true });
+  await bike.play(script);
+  expect(await bike.phone.take()).toMatchObject([{ urgent: false, silent }]);
+});
+
+test.each([
+  ['N0+ N30000@3000+ P50?', 'batteryOut'],
+  ['N0@800+ N30000+ P50?', 'powerCut'],
+  ['N0+ N30000+ P5000?', 'powerCut'],
+])('a buffered cut is judged at its own time and place: %s', async (script, kind) => {
+  const bike = await theftScene(world, { charging: true });
+  await bike.play(script);
+  expect((await bike.incidents())[0]).toContain(kind);
+});
+
+test('its guard stays on after it has cleared, until a ride', async () => {
+  const bike = await theftScene(world, { charging: true });
+  await bike.play('N0+ P10 N30000');
+  expect(await bike.view()).toMatchObject({ state: 'parked', guarded: true });
+  await bike.play('N30100+ N30200 N30600');
+  expect((await bike.view()).guarded).toBe(false);
+});
+
 test('a place is not for charging unless its owner says so', async () => {
   const bike = await theftScene(world, { charging: true });
   const { api } = bike.owner;
@@ -67,7 +94,13 @@ test('a night on the charger is one calm notice on each channel', async () => {
 
 test('it lasts while the tracker shows no voltage', async () => {
   const bike = await theftScene(world, { charging: true });
-  await bike.send([bike.powerCut(0), bike.parked(300, { supplyV: 0.2 })]);
+  await bike.update({ packEmptyV: 30, packFullV: 42 });
+  const volts = (supplyV, more) => ({ supplyV, batteryPct: null, ...more });
+  await bike.send([
+    ...[bike.parked(-9, volts(40)), bike.parked(-1, volts(22)), bike.powerCut(0, volts(21))],
+    ...[bike.parked(1, volts(20)), bike.parked(300, volts(0, { ignition: true }))],
+  ]);
+  expect([(await bike.alerts()).length, (await bike.view()).guarded]).toEqual([1, true]);
   expect(await bike.incidents()).toEqual(['batteryOut 0 acknowledged']);
   await bike.send(bike.parked(30_000, { supplyV: 41.9 }));
   expect(await bike.incidents()).toEqual(['batteryOut 0 cleared']);

@@ -57,6 +57,14 @@ describe('an alarm is not lost', () => {
     expect((await bike.alerts('tamper')).map(({ status }) => status)).toEqual(['cleared', 'open']);
   });
 
+  test('when the same message clears the incident that it joined', async () => {
+    const bike = await theftScene(world);
+    await bike.play('P0 ack');
+    await bike.phone.take();
+    await bike.send([bike.powerCut(2000), bike.parked(2005)]);
+    expect(await ringsOf(bike)).toEqual(['powerCutAgain']);
+  });
+
   test('motion under the guard is told again after a quiet spell', async () => {
     const bike = await theftScene(world);
     await bike.play('N0 guard M10 M40 M50400');

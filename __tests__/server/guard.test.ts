@@ -30,6 +30,22 @@ const ROWS = [
   [{}, 'N0 guard M300 M350 M400 ack M405 N410', ['moved 300 cleared'], true],
   [{}, 'N0 guard M300 ack M305@200 M310@240', ['moved 300 cleared', 'moved 310 open'], true],
   [{}, 'N0 guard T10 N300@170 N305@190', ['tamper 10 open'], true],
+  // A fix is a circle.
+  [{}, 'N0±20 guard N300@400±120 N305@420±120', [], true],
+  [{}, 'N0 guard N300@1500±600 N305@1520±600', ['moved 305 open'], true],
+  [{}, 'N0±900 guard N100@700±10 N300@1000±10 N305@1040±10', ['moved 305 open'], true],
+  [{}, 'N0+~ N100+? N105? guard N300@1200 N305@1240', [], true],
+  // A blip jumps away or repeats itself, and is soon over.
+  [{}, 'N0 guard N5@900 N30@910 N65@920 N70', [], true],
+  [{}, 'N0 guard N5@900 N30@910 N66@920', ['moved 66 open'], true],
+  [{}, 'N0 guard N300@200 N330@200 N335', [], true],
+  [{}, 'N0 guard N300@200 N361@200', ['moved 361 open'], true],
+  // The automatic guard judges a motion by the report three minutes on.
+  [{ autoGuard: true }, 'N0 N300 M600? N700? N790?', ['moved 790 open'], true],
+  [{ autoGuard: true }, 'N0 N300 M600? N790', [], true],
+  [{ autoGuard: true }, 'N0 N300? M600? N790?', [], true],
+  [{ autoGuard: true }, 'N0 N300 M600? N1300?', [], true],
+  [{ autoGuard: true }, 'N0 N300 N900? M600?', ['moved 600 open'], true],
   [{ autoGuard: true }, 'N0 N300 N600@200 N605@240', ['moved 605 open'], true],
   [{ autoGuard: true }, 'N0 N20000@900 N20005@950', ['moved 20005 open'], true],
   [{ autoGuard: true }, 'N0 N100@200~ N105@240~', [], false],
@@ -123,6 +139,34 @@ test('riding away from the automatic guard is a trip', async () => {
   expect(await bike.trips()).toHaveLength(1);
 });
 
+test('the owner’s own ride without coverage, sent newest first, raises nothing', async () => {
+  const bike = await theftScene(world, { live: true, autoGuard: true });
+  await bike.play('N0 N300');
+  await world.advance(1500);
+  await bike.send([bike.parked(1500, north(3000)), bike.parked(1800, north(3010))]);
+  await world.advance(20);
+  await bike.send(bike.ride(600, 1200));
+  await world.advance(120);
+  expect([await bike.incidents(), (await bike.view()).guard.around]).toEqual([[], north(3010)]);
+});
+
+test('a coordinate of exactly 0, far from the last fix, is no fix', async () => {
+  const bike = await theftScene(world);
+  await bike.play('N0 guard');
+  await bike.send([bike.parked(300, { lat: 0 }), bike.parked(600, { lat: 0, lon: 48 })]);
+  expect([await bike.alerts(), (await bike.live()).position]).toMatchObject([[], HOME]);
+});
+
+test('the bike says what its guard waits for', async () => {
+  const bike = await theftScene(world, { autoGuard: true });
+  const waits = [];
+  for (const script of ['resume', 'N0?+', 'N10?', 'N130?', 'N140']) {
+    await bike.play(script);
+    waits.push((await bike.view()).guardWaitsFor);
+  }
+  expect(waits).toEqual(['ignition', 'switchOff', 'standstill', 'fix', null]);
+});
+
 test('a tracker without an ignition gets no automatic guard and no Battery out', async () => {
   const bike = await theftScene(world, { autoGuard: true, charging: true });
   await bike.send([0, 300, 600].map((second) => bike.parked(second, { ignition: undefined })));
@@ -138,6 +182,7 @@ test.each([
   ['by hand', {}, 'N0 guard N5', true],
   ['by hand, of a tracker that was already out of reach', {}, 'N0 guard', false],
   ['automatic', { autoGuard: true }, 'N0 N300', false],
+  ['automatic, after a motion', { autoGuard: true }, 'N0 N300 M600', true],
 ])('silence under the guard %s, with offline alerts off', async (_, settings, script, told) => {
   const bike = await theftScene(world, { ...settings, alertToggles: { offline: false } });
   const { api, email } = bike.owner;

@@ -63,7 +63,7 @@ describe('the battery from the supply voltage', () => {
 
   test.each([
     ['clamped to full', { supplyV: 52 }, 100, []],
-    ['clamped to empty', { supplyV: 20 }, 0, ['lowBattery']],
+    ['not read on its way down', { supplyV: 29 }, 60, []],
     ['out under half of empty', { supplyV: 19.9 }, null, []],
     ['out while moving', { supplyV: 0, speedKph: 20, ignition: true }, null, []],
     ['not read under load', { supplyV: 41, speedKph: 3.1, ignition: true }, 60, []],
@@ -75,6 +75,13 @@ describe('the battery from the supply voltage', () => {
     await bike.update(PACK);
     await bike.send([bike.parked(0, volts(46)), bike.parked(5, { ...volts(), ...fields })]);
     expect([(await viewOf(bike)).batteryPct, await typesOf(bike)]).toEqual([level, alerts]);
+  });
+
+  test('reaches 0 once the battery was nearly flat', async () => {
+    const bike = await world.newBike();
+    await bike.update(PACK);
+    await bike.send([bike.parked(0, volts(40.8)), bike.parked(5, volts(39))]);
+    expect((await viewOf(bike)).batteryPct).toBe(0);
   });
 
   test.each([

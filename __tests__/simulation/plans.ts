@@ -33,14 +33,16 @@ const ACTS = {
   ride: {
     stretches: fc.array(
       fc.record({
-        kph: oneOf(18, 30, 38, 15, 25, 0),
+        kph: oneOf(18, 30, 38, 15, 25, 0, 48),
         reports: fc.integer({ min: 1, max: 9 }),
         brakes: oneOf(false, false, true),
       }),
       { minLength: 1, maxLength: 5 },
     ),
     wildDateAt: rarely(share, 8),
+    unguards: fc.boolean(),
   },
+  carry: { pauses: oneOf(true, true, false) },
   alarm: {
     event: oneOf('tamper', 'powerCut'),
     reports: oneOf(1, 1, 3, 20),
@@ -62,17 +64,18 @@ const ACTS = {
 
 const scene = (withClocks) =>
   fc.oneof(
-    ...['park', 'ride', 'ride', 'alarm', 'alarm', 'theft', 'resend', 'restart'].map((act) =>
-      fc.record({
-        act: fc.constant(act),
-        ...ACTS[act],
-        afterS: oneOf(5, 60, 300, 1500, 50_000),
-        packet: oneOf(1, 1, 2, 3),
-        twice: oneOf(false, false, false, true),
-        format: rarely(oneOf('json', 'teltonika', 'osmand', 'traccar'), 5),
-        outage: rarely(outage, 2),
-        clock: withClocks ? rarely(clockChange, 2) : fc.constant(null),
-      }),
+    ...['park', 'ride', 'ride', 'alarm', 'alarm', 'theft', 'carry', 'resend', 'restart'].map(
+      (act) =>
+        fc.record({
+          act: fc.constant(act),
+          ...ACTS[act],
+          afterS: oneOf(5, 60, 300, 1500, 30_000, 50_000),
+          packet: oneOf(1, 1, 2, 3),
+          twice: oneOf(false, false, false, true),
+          format: rarely(oneOf('json', 'teltonika', 'osmand', 'traccar'), 5),
+          outage: rarely(outage, 2),
+          clock: withClocks ? rarely(clockChange, 2) : fc.constant(null),
+        }),
     ),
   );
 
@@ -81,6 +84,7 @@ export const plans = fc.oneof(
     fc.record({
       format: oneOf('json', 'teltonika', 'osmand', 'traccar'),
       secondHand: oneOf(false, false, false, true),
+      automatic: fc.boolean(),
       jitterM: oneOf(0, 3),
       scenes: fc.array(scene(withClocks), { minLength: 1, maxLength: 7, size: 'max' }),
     }),

@@ -3,7 +3,9 @@ import { north } from '../support/reports';
 // Turns a plan into what really happened, and into what the server gets to hear of it.
 // The world is one road north. Times are seconds after ZERO.
 
-export const ZERO = Date.UTC(2026, 5, 1, 8);
+/** An hour before the night hours begin, in the night in which summer time ends. */
+export const ZERO = Date.UTC(2026, 9, 24, 21);
+const NIGHT = { from: '23:00', to: '06:00', timeZone: 'Europe/London' };
 const BOOT_DATE = Date.UTC(2024, 0, 1);
 const GPS_ERA_MS = 1024 * 7 * 86_400_000;
 const SINGLE_REPORT_FORMATS = ['osmand', 'traccar'];
@@ -44,9 +46,11 @@ export class Story {
   recorded = [];
   calls = [];
 
-  constructor({ format, secondHand, jitterM, scenes }) {
+  constructor({ format, secondHand, automatic, jitterM, scenes }) {
     Object.assign(this, { format, jitterM });
     if (secondHand) this.changeHands();
+    const settings = { autoGuard: true, nightGuard: NIGHT };
+    if (automatic) this.steps.push({ at: this.now, call: 'bikes.update', input: settings });
     this.write({ act: 'park', reports: 2, everyS: secondHand ? 3700 : 60 });
     for (const scene of scenes) this.write(scene);
     this.write({ act: 'park', reports: 3, everyS: 300 });
@@ -118,8 +122,8 @@ export class Story {
     if (deletesTrip && reports * everyS > 700) this.call('trips.delete');
   }
 
-  ride({ stretches }) {
-    this.call('bikes.guard', { on: false });
+  ride({ stretches, unguards }) {
+    if (unguards) this.call('bikes.guard', { on: false });
     this.record(5, { on: true });
     for (const { kph, reports, brakes } of [{ kph: 24, reports: 8 }, ...stretches]) {
       for (let count = 0; count < reports; count++) {
@@ -127,6 +131,16 @@ export class Story {
       }
     }
     this.record(5);
+  }
+
+  /** By train. */
+  carry({ pauses }) {
+    if (pauses) this.call('bikes.pause', { minutes: 60 });
+    this.record(20);
+    for (let count = 0; count < 8; count++) this.record(25, { kph: 60 });
+    this.record(5);
+    if (pauses) this.call('bikes.pause', { minutes: 0 });
+    this.now += 2;
   }
 
   alarm({ event, reports, hasFix, answer, overlapping }) {

@@ -5,7 +5,8 @@ const EVENTS = { N: 'none', T: 'tamper', P: 'powerCut', M: 'motion' };
 
 /**
  * A bike and its owner's phone, with `play` for the manual's notation: `N305@240+` is a normal
- * report at second 305, 240 m from home, with the ignition on. `~` is 20 km/h and `?` no fix.
+ * report at second 305, 240 m from home, with the ignition on. `~` is 20 km/h, `?` no fix and
+ * `±40` an accuracy.
  * If `live`, the server's clock keeps pace with the reports.
  */
 export async function theftScene(world, { live = false, charging = false, ...settings } = {}) {
@@ -20,6 +21,8 @@ export async function theftScene(world, { live = false, charging = false, ...set
   const commands = {
     guard: () => api.bikes.guard.mutate({ bikeId, on: true }),
     unguard: () => api.bikes.guard.mutate({ bikeId, on: false }),
+    pause: (minutes = 60) => api.bikes.pause.mutate({ bikeId, minutes }),
+    resume: () => commands.pause(0),
     stolen: () => api.bikes.reportStolen.mutate({ bikeId }),
     ack: () => bike.acknowledge(),
   };
@@ -35,6 +38,7 @@ export async function theftScene(world, { live = false, charging = false, ...set
     await bike.send(
       bike.parked(Number(second), {
         ...(flags.includes('?') ? { lat: null, lon: null } : north(Number(metres))),
+        accuracyM: flags.match(/±(\d+)/)?.[1],
         event: EVENTS[letter],
         ignition: flags.includes('+'),
         speedKph: flags.includes('~') ? 20 : 0,

@@ -86,7 +86,7 @@ export function settleGuard(before: Guard, situation: Situation, by: number): Gu
     const { pause, last } = guard;
     // Where the bike went is unknown, so the next fix is the post.
     const isLost =
-      !last || last.moving || (pause.asked && last.happenedAt < onSteadyClock(clock, pause.at));
+      !last || last.moving || (pause.asked && last.happenedAt <= onSteadyClock(clock, pause.at));
     guard = { ...guard, pause: { ...pause, isOver: true }, last: isLost ? null : last };
   }
   const since = goesOnAt(guard, situation);

@@ -44,6 +44,8 @@ const answered = always.extend({
   /** Where it was acknowledged, until it has been seen elsewhere. */
   safeAt: storedFix.nullable(),
   saidSilent: z.boolean(),
+  /** It has rung since the answer, so its clearing is no reason to say that it is over. */
+  rangAgain: z.boolean(),
 });
 
 /** The latest incident. It stays after it has cleared, since its own buffer may yet come. */
@@ -64,6 +66,13 @@ export function asAnswered(
   answeredAt: number,
   safeAt: Answered['safeAt'],
 ): Answered {
-  const since = { answeredAt, normalAt: null, joined: null, safeAt, saidSilent: false };
+  const since = {
+    answeredAt,
+    normalAt: null,
+    joined: null,
+    safeAt,
+    saidSilent: false,
+    rangAgain: false,
+  };
   return { alertId, cause, beganAt, openedAt, receivedAt, acts, phase, ...since };
 }

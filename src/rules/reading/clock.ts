@@ -31,6 +31,8 @@ export const clockMemory = z.object({
   /** Messages that seem old, with how far the first lay from the marker. */
   lagging: paceMemory.extend({ firstM: z.number() }).nullable(),
   newest: numberOrNull,
+  /** When the newest report happened, in steady time. */
+  newestAt: z.number(),
   newestIsAhead: z.boolean(),
   /** A date far ahead that waits for a second one, and the highest of this epoch. */
   jump: numberOrNull,
@@ -45,10 +47,12 @@ export type Clock = z.infer<typeof clockMemory>;
 
 export const NEW_CLOCK: Clock = {
   ...{ now: 0, receivedAt: 0, shift: null, isRight: false, inStep: { at: 0, receivedAt: 0 } },
-  ...{ lagging: null, newest: null, newestIsAhead: false, jump: null, highest: 0 },
+  ...{ lagging: null, newest: null, newestAt: 0, newestIsAhead: false, jump: null, highest: 0 },
   ...{ previousTimed: false, epoch: 0, trackEnd: null, gaps: [] },
 };
 
+/** A report no older than this has happened just now. */
+const IN_TRANSIT = 2 * SECOND;
 const LONGEST_BUFFER = 7 * DAY;
 const LONGEST_BURST_STEP = 12 * HOUR;
 const GAP = { riding: 30 * SECOND, parked: 6 * MINUTE, kept: 3 };
@@ -130,7 +134,8 @@ export function placeReport(clock: Clock, report: Report, receivedAt: number, kn
   // An alarm older than any buffer has a boot date, and may be happening now.
   const bootDate = late && isAlarm(report) && newest! - time > LONGEST_BUFFER;
   const lag = date === null || bootDate ? 0 : clock.now - (date + clock.shift!);
-  const age = late || lag > PACE_TOLERANCE ? lag : 0;
+  if (!late) clock.newestAt = Math.max(clock.newestAt, clock.now - (lag > IN_TRANSIT ? lag : 0));
+  const age = late ? Math.max(0, lag) : clock.now - clock.newestAt;
   if (!late && !offClock && !jumpsAhead) {
     const gapFrom = isMoving(report) || isMoving(known) ? GAP.riding : GAP.parked;
     extendTrack(clock, time, isSilence && !ahead ? gapFrom : Infinity);

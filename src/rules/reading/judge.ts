@@ -1,14 +1,14 @@
 import { distanceM, fixOf, type LatLon } from '@/types/geo';
 import type { LastKnown } from './last-known';
 import { WILD_JUMP_M } from './legs';
-import { levelOf, outBelowV, Pack } from './pack';
+import { chargeOf, levelOf, outBelowV, Pack } from './pack';
 import { isMoving, type Reading, type Report, type Timing } from './report';
 import { judgeSpeed, speedAsGiven, SpeedMemory } from './speed';
 
 const VAGUE_ABOVE_M = 100;
 const ACCURACIES_OF_REAL_MOVEMENT = 3;
 
-/** Under this, a level of 0 is believable. Otherwise the battery is removed or asleep. */
+/** Under this, a level of 0 is believable. Otherwise the battery is being removed, or asleep. */
 const NEARLY_FLAT_PCT = 10;
 
 /** The one place that decides what a report is worth, so that no rule needs a filter of its own. */
@@ -28,7 +28,10 @@ export function judge(
   const ignition = report.ignition ?? known.ignition;
   const asleep = report.batteryPct === 0 && (known.batteryPct ?? 100) > NEARLY_FLAT_PCT;
   const sentBatteryPct = asleep ? null : report.batteryPct;
-  const restingV = restingVoltsOf(report, speed.speedKph, ignition, pack);
+  const volts = restingVoltsOf(report, speed.speedKph, ignition, pack);
+  const falling =
+    chargeOf(volts, pack) === 0 && (chargeOf(known.restingV, pack) ?? 100) > NEARLY_FLAT_PCT;
+  const restingV = falling ? undefined : volts;
   // Spelled out, since a spread is several times slower.
   const reading = {
     report,

@@ -15,6 +15,8 @@ import type { Run } from '../run';
 import { change, note, tell } from './notes';
 import { belongsTo, joinIncident, openIncident } from './signs';
 
+/** Of the empty voltage. A pack switches off before that, so less is a voltage on its way down. */
+const DEEPLY_FLAT = 0.9;
 const BATTERY_OUT_SILENT_WITHIN = 15 * MINUTE;
 
 export function putGuardOn({ memory, settings }: Run, by = memory.clock.now) {
@@ -140,13 +142,16 @@ function followAnswered(run: Run, before: Answered, reading: Reading, isNormal: 
   const hasMoved =
     isUnwatched && hasNewestFix && incident.safeAt && distanceM(incident.safeAt, fix!) > MOVED_M;
   if (hasMoved) {
-    incident.safeAt = null;
+    [incident.safeAt, incident.rangAgain] = [null, true];
     note(run, 'moving', time);
     tell(run, 'moving');
   }
 
   // Some trackers flag a power cut once, and afterwards only show no voltage.
-  if (!isNormal || (incident.phase === 'batteryOut' && lacksSupply(report))) return;
+  const isUnpowered =
+    lacksSupply(report) ||
+    (report.supplyV ?? Infinity) < DEEPLY_FLAT * (run.settings.packEmptyV ?? 0);
+  if (!isNormal || (incident.phase === 'batteryOut' && isUnpowered)) return;
   if (late) {
     if (happenedAt <= incident.answeredAt || happenedAt >= (incident.normalAt ?? Infinity)) return;
     incident.normalAt = happenedAt;
@@ -157,7 +162,6 @@ function followAnswered(run: Run, before: Answered, reading: Reading, isNormal: 
     [incident.phase, memory.riding] = ['cleared', null];
     note(run, 'cleared');
     change(run, { status: 'cleared', clearedAt: memory.clock.receivedAt });
-    // A thief's ride clears an incident too, and that is no reason to say that it is over.
-    if (!hasMoved) run.effects.push({ kind: 'allClear', alertId: incident.alertId });
+    if (!incident.rangAgain) run.effects.push({ kind: 'allClear', alertId: incident.alertId });
   }
 }

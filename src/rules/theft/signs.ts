@@ -95,5 +95,6 @@ export function joinIncident(run: Run, incident: Incident, sign: Sign) {
   const isNewAct = act ? now - act.heardAt > quietSpell : now - incident.openedAt > SAME_THEFT;
   if (!isNewAct || joined.phase === 'batteryOut' || joined.phase === 'cleared') return;
   if (joined.phase === 'open') joined.reminders = nextReminder(receivedAt);
+  if (joined.phase === 'acknowledged') joined.rangAgain = true;
   tell(run, `${cause}Again`, cause);
 }
