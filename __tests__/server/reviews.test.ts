@@ -93,6 +93,18 @@ test.each(['oldest first', 'live first'])(
   },
 );
 
+test('a buffer sent as slowly as it was recorded is judged by the limit of its own time', async () => {
+  const bike = await theftScene(world, { live: true });
+  await bike.play('N0');
+  await world.advance(600);
+  await bike.update({ speedLimitKph: 45 });
+  for (const report of rideOf(bike, '100..200:20 205..230:41')[0]) {
+    await bike.send(report);
+    await world.advance(5);
+  }
+  expect(await bike.alerts()).toMatchObject([{ type: 'overspeed', limitKph: 25 }]);
+});
+
 test('a stolen bike’s buffer lists its speeding and braking, and tells nobody', async () => {
   const bike = await theftScene(world);
   await bike.play('T0 stolen N1000');

@@ -67,6 +67,17 @@ test.each([true, false])('one fix dated 20 hours ahead makes no stop (live: %s)'
   expect(stopsOf(bike, await bike.detail((await bike.alerts('tamper'))[0]))).toEqual([]);
 });
 
+test('a clock that is reset after the recovery makes no stop longer', async () => {
+  const bike = await theftScene(world, { live: true });
+  await bike.play('T0 stolen N100@900 N500@900 ack N510@900');
+  await world.advance(3600);
+  for (const second of range(0, 180, 60)) {
+    await bike.send(bike.parked(second - 30 * 86_400, north(900)));
+    await world.advance(60);
+  }
+  expect(stopsOf(bike, await bike.detail((await bike.alerts('tamper'))[0]))).toEqual([[100, 400]]);
+});
+
 test('a long theft keeps its route, stops and timeline as its positions expire, and goes on', async () => {
   const bike = await theftScene(world, { live: true });
   await bike.play('T0 stolen N100@900 N500@900');

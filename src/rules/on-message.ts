@@ -8,7 +8,13 @@ import { onlyPosition, sightingOf, updateLastKnown, type LastKnown } from './rea
 import { isWildJump } from './reading/legs';
 import { siftMessage, type Message } from './reading/message';
 import { isAlarm, type Moment, type Reading, type Report } from './reading/report';
-import { countsForRide, NO_RIDE, rideOnReading, type RideSettings } from './ride';
+import {
+  countsForRide,
+  NO_RIDE,
+  rideOnReading,
+  settingsWhenRidden,
+  type RideSettings,
+} from './ride';
 import { lowBatteryOnReport } from './riding/low-battery';
 import { confirmExits, placesOnReport } from './riding/places';
 import { ridingOnReport } from './riding/state';
@@ -56,15 +62,15 @@ function onReport(
   const [first, wasRiding] = [run.effects.length, memory.riding !== null];
   const { timing, confirmed } = placeReport(clock, report, receivedAt, known);
   const { reading, speed } = judge(memory, report, timing, settings);
-  const { time, epoch, happenedAt } = reading;
+  const { time, epoch } = reading;
   memory.speed = speed;
   memory.known = updateLastKnown(known, reading);
   memory.storedUpTo = Math.max(memory.storedUpTo, time);
-  if (epoch !== fromEpoch) Object.assign(memory, NO_RIDE);
+  if (epoch !== fromEpoch) Object.assign(memory, NO_RIDE, { earlierSettings: [] });
   const since = confirmed ? { time: confirmed, receivedAt: 0 } : epoch !== fromEpoch && setBackAt;
   if (since) reorder(run, since, confirmed ?? time, fromEpoch);
 
-  const judgedBy = memory.earlierSettings.find(({ until }) => happenedAt < until) ?? settings;
+  const judgedBy = settingsWhenRidden(memory.earlierSettings, reading) ?? settings;
   if (theftOnly || reading.outOfOrder || leapsFrom(known, reading)) {
     run.effects.push({ kind: 'review', epoch, startAt: time, endAt: time, backlog: true });
   }

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { SENSITIVITIES } from '@/types/entities';
 import type { NewId, Outcome } from './effects';
+import { onTrackerClock, type Clock } from './reading/clock';
 import type { Reading } from './reading/report';
 import { harshOnReport, type HarshMemory } from './riding/harsh';
 import { NOT_SPEEDING, overspeedOnReport, type OverspeedMemory } from './riding/overspeed';
@@ -16,9 +17,21 @@ export const NO_RIDE: Ride = { harsh: {}, overspeed: NOT_SPEEDING };
 const rideSettings = z.object({ speedLimitKph: z.number(), sensitivity: z.enum(SENSITIVITIES) });
 export type RideSettings = z.infer<typeof rideSettings>;
 
-/** Oldest first, each with the steady time at which it was replaced. A buffer is judged by these. */
-export const earlierSettingsMemory = z.array(rideSettings.extend({ until: z.number() }));
-export const EARLIER_SETTINGS_KEPT = 10;
+/** Oldest first, each with when it was replaced: in steady time, and as a date if the clock was right. */
+export const earlierSettingsMemory = z.array(
+  rideSettings.extend({ until: z.number(), untilDate: z.number() }),
+);
+type EarlierSettings = z.infer<typeof earlierSettingsMemory>;
+const EARLIER_SETTINGS_KEPT = 10;
+
+export function noteSettings(earlier: EarlierSettings, replaced: RideSettings, clock: Clock) {
+  const untilDate = clock.isRight ? onTrackerClock(clock) : 0;
+  return [...earlier, { ...replaced, until: clock.now, untilDate }].slice(-EARLIER_SETTINGS_KEPT);
+}
+
+/** The date counts too, since a slow upload passes for live. */
+export const settingsWhenRidden = (earlier: EarlierSettings, { happenedAt, time }: Reading) =>
+  earlier.find(({ until, untilDate }) => happenedAt < until || time < untilDate);
 
 export const countsForRide = ({ speedIs, offClock }: Reading) => speedIs !== 'glitch' && !offClock;
 

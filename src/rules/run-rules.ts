@@ -9,7 +9,7 @@ import { finishEffects } from './notices';
 import { onMessage } from './on-message';
 import { advanceClock } from './reading/clock';
 import type { Message } from './reading/message';
-import { EARLIER_SETTINGS_KEPT, type Ride } from './ride';
+import { noteSettings, type Ride } from './ride';
 import { lowBatteryOnNewThreshold } from './riding/low-battery';
 import { offlineDueAt } from './riding/offline';
 import { confirmExits, type WatchedPlace } from './riding/places';
@@ -106,8 +106,8 @@ function onCommand(run: Run, command: Command) {
 function onNewSettings({ memory, settings }: Run, before: RuleSettings) {
   const { speedLimitKph, sensitivity } = before;
   if (speedLimitKph !== settings.speedLimitKph || sensitivity !== settings.sensitivity) {
-    const replaced = { speedLimitKph, sensitivity, until: memory.clock.now };
-    memory.earlierSettings = [...memory.earlierSettings, replaced].slice(-EARLIER_SETTINGS_KEPT);
+    const replaced = { speedLimitKph, sensitivity };
+    memory.earlierSettings = noteSettings(memory.earlierSettings, replaced, memory.clock);
   }
   if (before.lowBatteryPct !== settings.lowBatteryPct) {
     const level = batteryOf(memory, settings);

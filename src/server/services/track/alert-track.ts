@@ -109,8 +109,8 @@ async function routeOf(db: Db, alert: AlertRow, bike: BikeRow, saved: Saved) {
   );
   const stops = new Stops();
   const until = alert.clearedAt ? +alert.clearedAt + FOLLOWED_AFTER_CLEARING : Infinity;
-  const isBefore = (limit: number, { time, receivedAt }: Record<'time' | 'receivedAt', number>) =>
-    receivedAt < limit || time <= +(alert.endAt ?? 0);
+  const isBefore = (limit: number, report: Record<'time' | 'receivedAt' | 'epoch', number>) =>
+    report.receivedAt < limit || (report.epoch === epoch && report.time <= +(alert.endAt ?? 0));
   const place = { time: startAt, receivedAt: raisedAt, epoch, lat: alert.lat, lon: alert.lon };
   let start = fixOf(alert) && {
     ...place,
