@@ -88,9 +88,11 @@ function* liveStreaks({ steps }, endsStreak = () => false) {
 
 function* nothingGoesBlind(story) {
   for (const [{ at, reports, live }] of liveStreaks(story)) {
-    const newest = reports.at(-1);
-    if (newest.hasFix && !(Math.abs(metresOf(live.position) - newest.metres) < JITTER_M))
-      yield `the marker is stuck at second ${at}`;
+    // Nothing says where an untimed report belongs among a message's timed ones.
+    const newest = [reports.at(-1), reports.findLast(({ date }) => date === null) ?? []].flat();
+    const isFollowed = ({ hasFix, metres }) =>
+      !hasFix || Math.abs(metresOf(live.position) - metres) < JITTER_M;
+    if (!newest.some(isFollowed)) yield `the marker is stuck at second ${at}`;
   }
 
   const answerOrAlarm = ({ call, reports }) =>
@@ -159,6 +161,13 @@ function* orderDoesNotMatter(story, { alerts, trips }) {
       .filter(isLeft(ofType(goneAlerts, 'harshBrake')))
       .map(([at]) => [at, at]),
   };
+  // After a message that came late, the server cannot tell which date a new limit was set at.
+  const isLagging = (second) => {
+    const last = steps.findLast(({ at, reports }) => reports && at <= second);
+    return last && last.at - last.reports.at(-1).at > 10;
+  };
+  if (steps.some(({ input, at }) => input?.speedLimitKph && isLagging(at)))
+    delete expected.overspeed;
   for (const [type, spans] of Object.entries(expected)) {
     yield* compare(`${type} alerts`, judged(ofType(alerts, type)), judged(spans));
   }
@@ -237,7 +246,7 @@ function* figuresArePossible({ reports }, { alerts, trips, trail }) {
     reports.some((report) => isAt(point, report) && (point.speedKph ?? report.kph) === report.kph);
   for (const { alert, trace, timeline } of alerts) {
     const [from, to] = spanOfAlert({ alert });
-    if (from > +alert.ts || +alert.ts > to || alert.secondsOver * 1000 > to - from) {
+    if (from > +alert.ts || +alert.ts > to || alert.secondsOver > (to - from) / 1000) {
       yield `an ${alert.type} alert ends before it starts`;
     }
     if (!trace.every((point) => point.lat === null || wasReported(point))) {
@@ -245,7 +254,9 @@ function* figuresArePossible({ reports }, { alerts, trips, trail }) {
     }
     for (const stop of timeline.filter(({ kind }) => kind === 'stopped')) {
       const near = reports.filter(({ metres }) => Math.abs(metres - metresOf(stop)) <= 400);
-      const stoodS = near.at(-1)?.at - near[0]?.at;
+      const last = near.at(-1);
+      // Without a true date, only its arrival says when a report was made.
+      const stoodS = last && (hasTrueDate(last) ? last.at : last.arrivedAt) - near[0].at;
       const slipS = Math.max(...near.map(({ clock }) => (clock === near[0].clock ? 0 : Infinity)));
       if (!(stop.lengthS >= 0 && stop.lengthS <= stoodS + slipS + 60))
         yield `a stop of ${stop.lengthS} s was made up`;

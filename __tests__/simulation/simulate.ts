@@ -19,8 +19,11 @@ export async function simulate(world, seed, { shrink = true } = {}) {
     console.error = (line) => logged.push(`The server logged: ${line}`);
     const outcome = await play(world, story).finally(() => (console.error = error));
     const broken = [...brokenPromises(story, outcome), ...logged];
-    if (broken.length > 0) failure = { broken, text: asFile(story, outcome.tracker.deviceId) };
-    return broken.length === 0;
+    // A smaller story must break the same promise.
+    const promise = (failure?.broken ?? broken)[0]?.split(':')[0];
+    const isSame = broken.some((breach) => breach.startsWith(promise));
+    if (isSame) failure = { broken, text: asFile(story, outcome.tracker.deviceId) };
+    return !isSame;
   });
   const options = { seed, numRuns: 1, unbiased: true, endOnFailure: !shrink };
   const { failed, errorInstance } = await fc.check(property, options);
