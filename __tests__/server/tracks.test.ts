@@ -67,6 +67,17 @@ test.each([true, false])('one fix dated 20 hours ahead makes no stop (live: %s)'
   expect(stopsOf(bike, await bike.detail((await bike.alerts('tamper'))[0]))).toEqual([]);
 });
 
+test('nor does it with a clock that is an hour ahead', async () => {
+  const bike = await theftScene(world, { live: true });
+  await bike.play('T0 stolen');
+  for (const step of range(1, 8)) {
+    await world.advance(30);
+    const date = 3600 + step * 30 + (step === 6 ? 68_400 : 0);
+    await bike.send(bike.parked(date, north(Math.min(step, 5) * 300 + step)));
+  }
+  expect(stopsOf(bike, await bike.detail((await bike.alerts('tamper'))[0]))).toEqual([]);
+});
+
 test('a clock that is reset after the recovery makes no stop longer', async () => {
   const bike = await theftScene(world, { live: true });
   await bike.play('T0 stolen N100@900 N500@900 ack N510@900');

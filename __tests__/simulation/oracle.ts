@@ -89,7 +89,9 @@ function* liveStreaks({ steps }, endsStreak = () => false) {
 function* nothingGoesBlind(story) {
   for (const [{ at, reports, live }] of liveStreaks(story)) {
     // Nothing says where an untimed report belongs among a message's timed ones.
-    const newest = [reports.at(-1), reports.findLast(({ date }) => date === null) ?? []].flat();
+    const newest = [true, false].flatMap(
+      (untimed) => reports.findLast(({ date }) => (date === null) === untimed) ?? [],
+    );
     const isFollowed = ({ hasFix, metres }) =>
       !hasFix || Math.abs(metresOf(live.position) - metres) < JITTER_M;
     if (!newest.some(isFollowed)) yield `the marker is stuck at second ${at}`;

@@ -122,11 +122,12 @@ export function placeReport(clock: Clock, report: Report, receivedAt: number, kn
   const { ts: date } = report;
   const time = date ?? receivedAt;
   const ahead = isAhead({ time, receivedAt });
-  const confirmed = ahead ? clock.jump : null;
+  const isNearJump = ahead && 2 * time > (clock.jump ?? Infinity) + clock.newest!;
+  const confirmed = isNearJump ? clock.jump : null;
   if (confirmed !== null) confirmJump(clock, confirmed, receivedAt);
   const { newest } = clock;
   const late = date !== null && date < (newest ?? date);
-  const jumpsAhead = ahead && !clock.newestIsAhead && time - (newest ?? time) >= TIMING.parkedAfter;
+  const jumpsAhead = ahead && leadOf(clock, time) >= TIMING.parkedAfter;
   const offClock = date === null && clock.previousTimed;
   clock.previousTimed = date !== null;
 
@@ -154,6 +155,12 @@ export function placeReport(clock: Clock, report: Report, receivedAt: number, kn
     jumpsAhead,
   };
   return { timing, confirmed };
+}
+
+/** How far a date that is ahead lies past what was expected. Nothing is expected of a burst that is ahead. */
+function leadOf(clock: Clock, date: number) {
+  if (!clock.newestIsAhead) return date - (clock.newest ?? date);
+  return isInStep(clock) ? date - onTrackerClock(clock) : 0;
 }
 
 function confirmJump(clock: Clock, jump: number, receivedAt: number) {

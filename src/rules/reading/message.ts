@@ -66,9 +66,12 @@ export function siftMessage(
   const last = reports.findLast(({ ts }) => ts !== null);
   const isUnused =
     last && (copies?.has(last) || last.ts === clock.newest || fromPreviousOwner(newest ?? last));
-  const unused = isUnused
-    ? extendPace(before.unused, { time: (newest ?? last).ts!, receivedAt })
-    : null;
+  const moment = last && { time: (newest ?? last).ts!, receivedAt };
+  // A late one may be the first of a clock that has frozen.
+  const unused =
+    moment && (isUnused || moment.time < (clock.newest ?? 0))
+      ? extendPace(isUnused ? before.unused : null, moment)
+      : null;
   const isLive = unused !== null && hasLasted(unused);
   let { ownFrom } = before;
 
