@@ -15,7 +15,7 @@ function lookOf({ type, urgent }: Announcement): Omit<Meaning, 'label'> {
 export async function announce(announcement: Announcement) {
   const { key, title: label, body: detail, path } = announcement;
   const open = AppState.currentState === 'active';
-  if (open) {
+  if (open && !announcement.silent) {
     // A test is sent from the screen that it leads to, and must be seen there.
     showToast({
       ...lookOf(announcement),

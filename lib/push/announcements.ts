@@ -6,32 +6,56 @@ export { FEED_PATH } from '@/types/notices';
 
 export const TEST_KEY = 'test';
 
-const announcementOf = ({ alert, urgent, title, body }: PendingNotice): Announcement => ({
-  key: alert?.id ?? TEST_KEY,
-  type: alert?.type ?? 'tamper',
-  urgent,
-  title,
-  body,
-  path: pathOfNotice({ alert }),
-});
+const keyOf = ({ group, alert }: PendingNotice) => group ?? alert?.id ?? TEST_KEY;
 
+const isSilent = ({ silent, urgent }: PendingNotice) => silent && !urgent;
+
+/** An all-clear is worth a toast, but not a sound. */
+const makesSound = (notice: PendingNotice) => !isSilent(notice) && notice.reason !== 'over';
+
+/** A reminder brings no news, and calm news must not hide an alarm. */
 const weightOf = ({ urgent, reason }: PendingNotice) =>
   urgent ? (reason === 'reminder' ? 1 : 2) : 0;
 
-const speaksAlone = ({ type, urgent }: Announcement) => urgent || type === 'tamper';
+/** One for each group: its newest words of the greatest weight, as loud as its loudest notice. */
+function byGroup(oldestFirst: PendingNotice[]): Announcement[] {
+  const groups = new Map<string, Announcement>();
+  for (const notice of [...oldestFirst].sort((a, b) => weightOf(a) - weightOf(b))) {
+    const { alert, urgent, title, body } = notice;
+    const key = keyOf(notice);
+    const earlier = groups.get(key);
+    // A group takes the place of its last notice in the order.
+    groups.delete(key);
+    groups.set(key, {
+      key,
+      type: alert?.type ?? 'tamper',
+      urgent,
+      sounds: makesSound(notice) || (earlier?.sounds ?? false),
+      silent: isSilent(notice) && (earlier?.silent ?? true),
+      title,
+      body,
+      path: pathOfNotice(notice),
+    });
+  }
+  return [...groups.values()];
+}
 
-/** Each incident speaks once, with its most pressing news, and last, so it ends up on top. */
+/** A summary sounds, so a silent one renews its own notification instead. */
+const speaksAlone = ({ type, urgent, silent }: Announcement) =>
+  urgent || silent || type === 'tamper';
+
+/** Routine alerts are summed up. Each incident speaks for itself, and last, so it ends up on top. */
 export function announcementsFor(notices: PendingNotice[]): Announcement[] {
-  const all = [...notices].sort((a, b) => weightOf(a) - weightOf(b)).map(announcementOf);
-  const alone = new Map(all.filter(speaksAlone).map((each) => [each.key, each]));
-  const others = all.filter((each) => !speaksAlone(each));
-  const incidents = [...alone.values()].sort((a, b) => Number(a.urgent) - Number(b.urgent));
-  return [...(others.length > 1 ? [summaryOf(others)] : others), ...incidents];
+  const all = byGroup(notices);
+  const routine = all.filter((each) => !speaksAlone(each));
+  return [...(routine.length > 1 ? [summaryOf(routine)] : routine), ...all.filter(speaksAlone)];
 }
 
 const summaryOf = (oldestFirst: Announcement[]): Announcement => ({
   key: 'summary',
   type: null,
   urgent: false,
+  sounds: true,
+  silent: false,
   ...summarise([...oldestFirst].reverse()),
 });

@@ -8,6 +8,10 @@ export interface Announcement {
   type: AlertType | null;
   /** It may break through Do Not Disturb. The news that an incident is over does not. */
   urgent: boolean;
+  /** It makes a sound and vibrates, even where it replaces one that is still showing. */
+  sounds: boolean;
+  /** It is only listed: no sound, no toast, and no lit screen. */
+  silent: boolean;
   title: string;
   body: string;
   /** What a tap opens. */
@@ -25,6 +29,3 @@ export interface PushChannel {
 
 /** `ask` means the system would still show its prompt; `muted`, that tamper alerts make no sound. */
 export type Permission = 'granted' | 'muted' | 'ask' | 'denied' | 'unsupported';
-
-/** Battery out, and the news that an incident is over, make no sound. */
-export const isQuiet = ({ type, urgent }: Announcement) => type === 'tamper' && !urgent;

@@ -1,7 +1,7 @@
 import { isRunningInExpoGo } from 'expo';
 import * as Notifications from 'expo-notifications';
 import { Platform } from 'react-native';
-import { isQuiet, type Announcement, type Permission } from './channel';
+import type { Announcement, Permission } from './channel';
 
 // Android's Expo Go rejects every call about channels, and notifies on a fallback channel.
 const hasChannels = () => Platform.OS === 'android' && !isRunningInExpoGo();
@@ -24,7 +24,7 @@ async function createChannels() {
     importance: Notifications.AndroidImportance.DEFAULT,
   });
   await Notifications.setNotificationChannelAsync('quiet', {
-    name: 'Battery out and all-clears',
+    name: 'Silent updates',
     importance: Notifications.AndroidImportance.LOW,
   });
 }
@@ -33,10 +33,10 @@ export function setUpNotifications(onOpen: (path: string) => void) {
   Notifications.setNotificationHandler({
     // While the app is open a toast takes the banner's place.
     handleNotification: async ({ request }) => {
-      const urgent = request.content.data?.urgent === true;
+      const { urgent, sounds } = request.content.data ?? {};
       return {
-        shouldShowBanner: urgent,
-        shouldPlaySound: urgent,
+        shouldShowBanner: urgent === true,
+        shouldPlaySound: sounds === true,
         shouldShowList: true,
         shouldSetBadge: false,
       };
@@ -70,15 +70,15 @@ export async function requestPermission(): Promise<Permission> {
   return toPermission(await Notifications.requestPermissionsAsync());
 }
 
+/** Both systems replace a notification of the same identifier, and alert again as the new one asks. */
 export async function showNotification(announcement: Announcement) {
-  const { key, urgent, title, body, path } = announcement;
+  const { key, urgent, sounds, silent, title, body, path } = announcement;
   await createChannels();
-  const quiet = isQuiet(announcement);
-  const interruptionLevel = urgent ? 'timeSensitive' : 'active';
+  const interruptionLevel = urgent ? 'timeSensitive' : silent ? 'passive' : 'active';
   await Notifications.scheduleNotificationAsync({
     identifier: key,
-    content: { title, body, sound: !quiet, interruptionLevel, data: { path, urgent } },
-    trigger: hasChannels() ? { channelId: urgent ? 'tamper' : quiet ? 'quiet' : 'alerts' } : null,
+    content: { title, body, sound: sounds, interruptionLevel, data: { path, urgent, sounds } },
+    trigger: hasChannels() ? { channelId: urgent ? 'tamper' : sounds ? 'alerts' : 'quiet' } : null,
   });
 }
 

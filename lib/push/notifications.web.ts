@@ -1,4 +1,4 @@
-import { isQuiet, type Announcement, type Permission } from './channel';
+import type { Announcement, Permission } from './channel';
 
 // Browsers offer both only over HTTPS or on localhost.
 const supported = 'Notification' in window && 'serviceWorker' in navigator;
@@ -30,12 +30,12 @@ export async function requestPermission(): Promise<Permission> {
 
 /** Phone browsers notify only through the service worker, which may not be running yet. */
 export async function showNotification(announcement: Announcement) {
-  const { key, urgent, title, body, path } = announcement;
+  const { key, urgent, sounds, title, body, path } = announcement;
   const options = {
     body,
     tag: key,
-    renotify: true,
-    silent: isQuiet(announcement),
+    renotify: sounds,
+    silent: !sounds,
     requireInteraction: urgent,
     data: { path },
   };
