@@ -11,6 +11,7 @@ import { Footer, Screen } from '@/components/universal/layout/Screen';
 import { useBike, useLiveView } from '@/hooks/bikes';
 import { useReportStolen } from '@/hooks/incidents';
 import { useNow } from '@/hooks/useNow';
+import { isRinging } from '@/lib/format/phase';
 import type { ScreenProps } from '@/lib/navigation/routes';
 import type { Bike } from '@/types/entities';
 import { SECOND } from '@/types/time';
@@ -23,7 +24,7 @@ const LINKS = [
 
 function ReportStolenButton({ bike }: { bike: Bike }) {
   const reportStolen = useReportStolen();
-  if (bike.role !== 'owner' || bike.incident?.stolen) return null;
+  if (bike.role !== 'owner' || bike.incident?.phase === 'stolen') return null;
   return (
     <Button saves label="Report stolen" variant="outline" onPress={() => reportStolen(bike)} />
   );
@@ -48,7 +49,7 @@ export function LiveMapScreen({ route: { params }, navigation }: ScreenProps<'Li
               <ScrollView tabIndex={0} className="shrink grow-0">
                 <LivePanel live={live} now={now} />
                 {live.position && <PositionRow at={live.position} bikeName={live.bike.name} />}
-                {live.bike.incident?.status !== 'open' && (
+                {!isRinging(live.bike) && (
                   <View className="border-t border-border">
                     <GuardRow bike={live.bike} />
                   </View>

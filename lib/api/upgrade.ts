@@ -9,7 +9,8 @@ import type {
   Place,
   Trip,
 } from '@/types/entities';
-import { LIMITS } from '@/types/limits';
+import { phaseOf } from '@/types/incidents';
+import { GUARD_RADIUS_M, LIMITS } from '@/types/limits';
 
 // Fills in what an answer saved by an older release lacks, claiming nothing that it did not know.
 
@@ -18,7 +19,13 @@ const withDefaults = <Value extends object>(saved: Value, defaults: Partial<Valu
   ...saved,
 });
 
-const upgradeBike = ({ incident, ...bike }: Bike): Bike => ({
+function upgradeIncident(saved: NonNullable<Bike['incident']>, since: Date) {
+  const incident = withDefaults(saved, { since, stolen: false, expected: false });
+  // A bike's own incident is never a cleared one.
+  return withDefaults(incident, { phase: phaseOf(incident) as typeof saved.phase });
+}
+
+const upgradeBike = ({ incident, guard, ...bike }: Bike): Bike => ({
   ...withDefaults(bike, {
     packEmptyV: null,
     packFullV: null,
@@ -29,7 +36,9 @@ const upgradeBike = ({ incident, ...bike }: Bike): Bike => ({
     // Only the server knows whether the offer is still due.
     autoGuardChosen: true,
     guarded: false,
-    guard: null,
+    guardWaitsFor: null,
+    pausedUntil: null,
+    nightGuard: null,
     tracker: {
       format: null,
       intervalS: { riding: null, parked: null },
@@ -38,14 +47,10 @@ const upgradeBike = ({ incident, ...bike }: Bike): Bike => ({
     },
   }),
   deviceId: bike.role === 'owner' ? bike.deviceId : bike.deviceId.slice(-4),
-  // `since` only orders the banner.
-  incident:
-    incident &&
-    withDefaults(incident, {
-      since: bike.lastContactAt ?? bike.createdAt,
-      stolen: false,
-      expected: false,
-    }),
+  // Every guard had this radius then.
+  guard: guard ? withDefaults(guard, { radiusM: GUARD_RADIUS_M, since: null }) : null,
+  // Its time only orders the banner.
+  incident: incident && upgradeIncident(incident, bike.lastContactAt ?? bike.createdAt),
 });
 
 const upgradeTrip = (trip: Trip) => withDefaults(trip, { energyKnown: true });

@@ -10,6 +10,7 @@ import type {
 } from '@/types/entities';
 import { phaseOf, type Phase } from '@/types/incidents';
 import { TIMING } from '@/types/time';
+import { isRinging } from '../format/phase';
 import type { Tone } from './tokens';
 
 export type IconName = keyof typeof MaterialIcons.glyphMap;
@@ -36,7 +37,10 @@ export const ALERT_LOOKS: Record<AlertType, Omit<Meaning, 'label'>> = {
 export const STOLEN: Meaning = { tone: 'critical', icon: 'local-police', label: 'Stolen' };
 export const RECOVERED: Meaning = { tone: 'violet', icon: 'verified', label: 'Recovered' };
 export const BATTERY_OUT: Meaning = { tone: 'info', icon: 'power-off', label: 'Battery out' };
+/** It names no place, since a pause makes a power cut expected anywhere. */
+export const EXPECTED_CUT = 'Expected, so no alarm';
 export const GUARD_ICON = 'shield';
+export const PAUSE_ICON = 'pause-circle-outline';
 
 /** Its type's look and title, unless it is graver or calmer than its type. */
 export function alertLook(alert: Alert): Meaning {
@@ -81,15 +85,16 @@ const STATE_LOOKS: Record<BikeState, Meaning> = {
 };
 
 /** The state is Tampered in each case. */
-export function tamperedLook({ stolen, expected }: NonNullable<Bike['incident']>): Meaning {
-  if (stolen) return STOLEN;
-  return expected ? BATTERY_OUT : STATE_LOOKS.tampered;
+export function tamperedLook({ phase }: NonNullable<Bike['incident']>): Meaning {
+  if (phase === 'stolen') return STOLEN;
+  return phase === 'batteryOut' ? BATTERY_OUT : STATE_LOOKS.tampered;
 }
 
-/** Nothing while it is off, or while an open incident speaks instead. */
-export function guardLook({ guard, incident, silent }: Bike): Meaning | null {
-  if (!guard || incident?.status === 'open') return null;
-  return guard.around
+/** Nothing while it is off or paused, or while an open incident speaks instead. */
+export function guardLook(bike: Bike): Meaning | null {
+  const { guard, guardWaitsFor, silent } = bike;
+  if (!(guard || guardWaitsFor) || isRinging(bike)) return null;
+  return guard?.around
     ? { tone: silent ? 'unknown' : 'success', icon: GUARD_ICON, label: 'Guarded' }
     : { tone: 'unknown', icon: 'hourglass-top', label: 'Guard waiting' };
 }
@@ -114,5 +119,5 @@ export const CHARGING_SWITCH = {
   name: 'charging',
   icon: BATTERY_OUT.icon,
   title: 'I take the battery out here',
-  hint: 'For an hour after a ride, a power cut here is a calm “Battery out”. Later, or with the guard on by hand, it is still an alarm.',
+  hint: 'For an hour after a ride, a power cut here is a calm “Battery out”, even if a thief took the battery or the tracker. Later, or with the guard on by hand, it is still an alarm.',
 } as const;

@@ -10,6 +10,7 @@ import type {
 import { formatCoordinates } from '@/types/geo';
 import { CAUSES, type IncidentCause } from '@/types/incidents';
 import { formatDuration } from '@/types/units';
+import { EXPECTED_CUT } from '../design/meanings';
 import type { Tone } from '../design/tokens';
 import { formatClock } from './time';
 
@@ -53,7 +54,7 @@ function eventOf(
 ): [string, Tone] {
   if (isCause(kind)) return [CAUSES[kind].text, expected ? 'info' : 'critical'];
   if (stolenAt && kind === 'acknowledged') return ['Recovered', 'success'];
-  if (expected && kind === 'acknowledged') return ['Expected at this place', 'info'];
+  if (expected && kind === 'acknowledged') return [EXPECTED_CUT, 'info'];
   return expected && kind === 'silent' ? [EVENTS[kind][0], 'info'] : EVENTS[kind];
 }
 

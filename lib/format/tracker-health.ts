@@ -1,6 +1,7 @@
 import type { Bike } from '@/types/entities';
 import type { Signal, TrackerFormat, TrackerHealth } from '@/types/trackers';
 import { formatDuration } from '@/types/units';
+import { isBatteryOut } from './phase';
 
 export const FORMAT_NAMES: Record<TrackerFormat, string> = {
   json: 'JSON',
@@ -16,7 +17,9 @@ export function describeIntervals({ intervalS }: TrackerHealth): string {
   return known.length > 0 ? `Every ${known.join(', ')}` : 'Not known yet';
 }
 
-export function whyNoBattery({ tracker, packEmptyV }: Bike): string {
+export function whyNoBattery(bike: Bike): string {
+  const { tracker, packEmptyV } = bike;
+  if (isBatteryOut(bike)) return 'The battery is out.';
   if (tracker.supplyV === null)
     return 'The tracker gives no level, and no voltage at a standstill.';
   return packEmptyV

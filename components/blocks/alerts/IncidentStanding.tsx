@@ -1,6 +1,6 @@
 import { Notice } from '@/components/universal/feedback/Notice';
 import { Button } from '@/components/universal/form/Button';
-import { BATTERY_OUT, RECOVERED } from '@/lib/design/meanings';
+import { BATTERY_OUT, EXPECTED_CUT, RECOVERED } from '@/lib/design/meanings';
 import { formatClock } from '@/lib/format/time';
 import { useAppNavigation } from '@/lib/navigation/routes';
 import type { TamperAlert } from '@/types/entities';
@@ -38,8 +38,8 @@ export function IncidentStanding({ alert }: { alert: TamperAlert }) {
   return alert.expected ? (
     <Notice
       {...BATTERY_OUT}
-      label="Expected at this place"
-      detail="This ends at the tracker’s next normal report. Tampering still raises the alarm, and so does the guard while it is on."
+      label={EXPECTED_CUT}
+      detail="The power was cut during a pause, or where the battery is taken out. This ends at the tracker’s next normal report. Tampering still raises the alarm, and so does the guard while it is on."
     />
   ) : (
     <Notice

@@ -5,24 +5,28 @@ import { Touchable } from '@/components/universal/form/Touchable';
 import { useBikes } from '@/hooks/bikes';
 import { useOpenBikeId } from '@/hooks/useOpenScreen';
 import { classes } from '@/lib/design/classes';
-import { tamperedLook } from '@/lib/design/meanings';
+import { EXPECTED_CUT, tamperedLook } from '@/lib/design/meanings';
+import { isRinging } from '@/lib/format/phase';
 import { openPath } from '@/lib/navigation/link';
 import type { Bike } from '@/types/entities';
 
 const ALARMING = { fill: 'bg-danger', ink: 'onDanger' } as const;
 const CALM = { fill: 'bg-muted', ink: 'foreground' } as const;
 
-function hintOf({ status, expected }: NonNullable<Bike['incident']>) {
-  if (status === 'open') return 'Tap to follow the bike';
-  return expected ? 'Expected at this place' : 'Acknowledged, waiting for the tracker';
-}
+const HINTS = {
+  open: 'Tap to follow the bike',
+  stolen: 'Tap to follow the bike',
+  acknowledged: 'Acknowledged, waiting for the tracker',
+  batteryOut: EXPECTED_CUT,
+};
 
 /**
  * Alarms before calm news. In each, the open screen's bike, then the open incidents, then the
  * acknowledged; the newest first.
  */
 function incidentsInOrder(bikes: Bike[], openBikeId: string | undefined) {
-  const incidents = bikes.flatMap(({ id, name, incident }) => {
+  const incidents = bikes.flatMap((bike) => {
+    const { id, name, incident } = bike;
     if (!incident) return [];
     const { tone, icon, label } = tamperedLook(incident);
     const alarming = tone === 'critical';
@@ -32,9 +36,9 @@ function incidentsInOrder(bikes: Bike[], openBikeId: string | undefined) {
       alarming,
       icon,
       title: `${label}: ${name}`,
-      hint: hintOf(incident),
+      hint: HINTS[incident.phase],
       onScreen: id === openBikeId,
-      open: incident.status === 'open',
+      open: isRinging(bike),
     };
   });
   return incidents.sort(

@@ -1,6 +1,7 @@
 import { Row, Section } from '@/components/universal/layout/Rows';
 import { useUnits } from '@/hooks/account';
 import { useLiveView } from '@/hooks/bikes';
+import { isBatteryOut } from '@/lib/format/phase';
 import { formatClock } from '@/lib/format/time';
 import {
   describeGaps,
@@ -13,7 +14,8 @@ import { formatRange } from '@/types/units';
 import { SleepingTrackerOffer } from './SleepingTrackerOffer';
 
 export function HealthSection({ bike }: { bike: Bike }) {
-  const { batteryPct, lastContactAt, tracker, deviceId } = bike;
+  const { lastContactAt, tracker, deviceId } = bike;
+  const batteryPct = isBatteryOut(bike) ? null : bike.batteryPct;
   const range = formatRange(useLiveView(bike.id).data?.rangeKm ?? null, useUnits());
   const gaps = tracker.format ? describeGaps(tracker) : [];
   return (

@@ -4,6 +4,7 @@ import { Metric, MetricRow } from '@/components/universal/display/Metric';
 import { Hint } from '@/components/universal/display/Text';
 import { useUnits } from '@/hooks/account';
 import { stateLook } from '@/lib/design/meanings';
+import { isBatteryOut } from '@/lib/format/phase';
 import { formatAge } from '@/lib/format/time';
 import type { LiveView } from '@/types/entities';
 import { formatLimit, formatPeakAndLimit, formatRange, formatSpeed } from '@/types/units';
@@ -19,6 +20,7 @@ export function LivePanel({
 }) {
   const units = useUnits();
   const stale = isStale(bike, now);
+  const range = isBatteryOut(bike) ? null : formatRange(rangeKm, units);
   const speedKph = position?.speedKph ?? null;
   const over = !stale && speedKph !== null && speedKph > bike.speedLimitKph;
   const { peak: speed, limit } = over
@@ -45,8 +47,8 @@ export function LivePanel({
           <Hint size={12}>Limit {limit}</Hint>
         </Metric>
         <BatteryMetric bike={bike} />
-        <Metric label="Range" value={formatRange(rangeKm, units)}>
-          <Hint size={12}>{rangeKm === null ? 'Needs a battery reading' : 'Estimated'}</Hint>
+        <Metric label="Range" value={range}>
+          <Hint size={12}>{range === null ? 'Needs a battery reading' : 'Estimated'}</Hint>
         </Metric>
       </MetricRow>
     </View>
