@@ -2,6 +2,7 @@ import { expect } from 'vitest';
 import { steady } from '../support/browser';
 import { browserPerFile, browserTest } from '../support/browser-per-file';
 import { north } from '../support/reports';
+import { burstOfSpeed } from '../support/speeding';
 
 const { world, open } = browserPerFile();
 
@@ -73,4 +74,32 @@ browserTest('a summary opens the whole feed, whatever its filter was', async () 
   await bike.send(braking(40, 60, 80));
   await expect.poll(app.notifications).toHaveLength(2);
   expect(await app.text('3 new alerts').count()).toBe(0);
+});
+
+browserTest('a journey is one notification that grows, mostly in silence', async () => {
+  const bike = await world.newBike({ ago: 100 });
+  const app = await open({ user: bike.owner });
+  await readyForAlerts(app, bike.owner);
+  const bodies = [
+    'Commuter: 30 km/h in a 25 km/h limit',
+    'Commuter: 2 times over 25 km/h, up to 32 km/h',
+    'Commuter: 3 times over 25 km/h, up to 46 km/h',
+  ];
+  const toasts = [];
+  for (const [index, kph] of [30, 32, 46].entries()) {
+    await bike.send(burstOfSpeed(bike, index * 60, kph));
+    await expect.poll(async () => (await app.notifications()).at(-1)).toBe(bodies[index]);
+    toasts.push(await app.text(bodies[index]).count());
+  }
+  expect(toasts).toEqual([1, 0, 1]);
+  const shown = await app.notificationOptions();
+  expect(shown).toMatchObject([
+    { silent: false, renotify: true },
+    { silent: true, renotify: false },
+    { silent: false, renotify: true },
+  ]);
+  expect(new Set(shown.map(({ tag }) => tag)).size).toBe(1);
+
+  await app.tab('Alerts');
+  await expect.poll(() => app.button(/^Overspeed/).count()).toBe(3);
 });

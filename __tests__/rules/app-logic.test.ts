@@ -2,6 +2,7 @@ import { expect, test } from 'vitest';
 import { PALETTES } from '@/lib/design/tokens';
 import { parseCoordinates } from '@/lib/format/parse-coordinates';
 import { groupByWeek } from '@/lib/format/weeks';
+import { announcementsFor } from '@/lib/push/announcements';
 
 test.each([
   '51.501, -0.142',
@@ -28,6 +29,18 @@ test.each([
     { startAt: new Date('2025-03-04T08:00:00Z'), distanceM: 2000, ecoScore: 70 },
   ]);
   expect(weeks.slice(-2).map(({ distanceM }) => distanceM)).toEqual(lastTwo);
+});
+
+test('neither a reminder nor calm news hides or quietens an incident’s alarm', () => {
+  const incident = { group: 'theft', alert: { id: 'theft', type: 'tamper' }, silent: false };
+  expect(
+    announcementsFor([
+      { ...incident, reason: 'raised', urgent: true, body: 'Tampered with' },
+      { ...incident, reason: 'moving', urgent: true, body: 'Moving' },
+      { ...incident, reason: 'reminder', urgent: true, body: 'Not yet acknowledged' },
+      { ...incident, reason: 'heard', urgent: false, silent: true, body: 'Heard' },
+    ]),
+  ).toMatchObject([{ key: 'theft', body: 'Moving', urgent: true, sounds: true, silent: false }]);
 });
 
 function luminance(color) {

@@ -16,7 +16,7 @@ function recordNotifications() {
   window.notified = [];
   prototype.showNotification = async function (title, options) {
     await showNotification.call(this, title, options);
-    window.notified.push(options.body);
+    window.notified.push(options);
   };
 }
 
@@ -104,7 +104,8 @@ export async function openApp(
     picture: (name) =>
       process.env.SCREENSHOTS &&
       page.screenshot({ path: `${process.env.SCREENSHOTS}/${name}.png` }),
-    notifications: () => page.evaluate(() => window.notified),
+    notifications: () => page.evaluate(() => window.notified.map(({ body }) => body)),
+    notificationOptions: () => page.evaluate(() => window.notified),
     /** Waits until the app could be opened offline, with this text in its saved data. */
     async saved(words) {
       await page.evaluate(() => navigator.serviceWorker.ready);
