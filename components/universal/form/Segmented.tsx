@@ -36,7 +36,7 @@ export function Segmented<Value extends string>({
               onChange(option);
             }}
             className={classes(
-              'flex-1 items-center justify-center rounded-md',
+              'flex-auto items-center justify-center rounded-md',
               option === value ? 'bg-primary' : 'bg-muted',
             )}
           >
