@@ -63,6 +63,12 @@ export const useUpdateBike = () =>
 
 export const useAnswerOffer = () => useBikeChange(api.bikes.update.mutate);
 export const useGuard = () => useBikeChange(api.bikes.guard.mutate);
+export const usePause = () =>
+  useAction((input: { bikeId: string; minutes: number }) =>
+    api.bikes.pause.mutate(input).then(showSaved),
+  );
+export const useResume = () =>
+  useBikeChange((bikeId: string) => api.bikes.pause.mutate({ bikeId, minutes: 0 }));
 export const useUnpairBike = () => useRemoval(api.bikes.unpair.mutate);
 export const useInviteRider = () => useAction(api.riders.invite.mutate);
 export const useRemoveRider = () => useRemoval(api.riders.remove.mutate);

@@ -1,8 +1,10 @@
 import { cachedAlerts } from '@/lib/api/lists';
+import { knownBikes } from '@/lib/api/offline-copy';
 import { queryClient } from '@/lib/api/query-client';
 import { api, trpc } from '@/lib/api/trpc';
 import { askToConfirm } from '@/lib/feedback/confirmation';
 import { toastDone } from '@/lib/feedback/toast';
+import { SHORT_PAUSE } from '@/lib/format/guard';
 import { openPath } from '@/lib/navigation/link';
 import { feelTap } from '@/lib/platform/haptics';
 import { describeAlert } from '@/types/alert-wording';
@@ -26,34 +28,50 @@ const useAnswer = <Input>(send: (input: Input) => Promise<Alert>) =>
 
 const CLEARS = 'It clears at the tracker’s next normal report.';
 
+/** What the answer does to the guard, if the bike has one. */
+function costToGuard({ bikeId, stolenAt }: TamperAlert) {
+  const bike = knownBikes().find(({ id }) => id === bikeId);
+  if (!bike?.guarded && !(stolenAt && bike?.autoGuard)) return '';
+  const lead =
+    stolenAt && !bike.guard?.byHand ? 'This leaves' : 'Away from where it was guarded, this leaves';
+  const returns = bike.autoGuard || !bike.guard?.byHand;
+  const length = returns ? `for up to ${SHORT_PAUSE}` : 'until you guard it again';
+  return `\n\n${lead} the bike unguarded ${length}.`;
+}
+
+const questionOf = (alert: TamperAlert) =>
+  alert.stolenAt
+    ? {
+        title: `Is ${alert.bikeName} back with you?`,
+        message:
+          'You are no longer told when it stops or moves. Its trail and the police report stay in this alert.',
+        action: 'Recovered',
+        done: 'Recovered',
+      }
+    : {
+        title: 'Acknowledge this alert?',
+        message: `${alert.bikeName}: ${describeAlert(alert, 'km')}.\n\nAcknowledging means that the bike is safe. Reminders stop, and the tracker’s next normal report clears the alert. If the bike is gone, cancel and choose “It’s stolen”.`,
+        action: 'Acknowledge',
+        done: 'Acknowledged',
+      };
+
 /** For a stolen bike, this is Recovered. */
 export function useAcknowledge() {
   const acknowledge = useAnswer(api.alerts.acknowledge.mutate);
-  return (alert: TamperAlert) =>
-    askToConfirm(
-      alert.stolenAt
-        ? {
-            title: `Is ${alert.bikeName} back with you?`,
-            message:
-              'You are no longer told when it stops or moves. Its trail and the police report stay in this alert.',
-            action: 'Recovered',
-            async onConfirm() {
-              await acknowledge({ alertId: alert.id });
-              toastDone(`Recovered. ${CLEARS}`);
-            },
-          }
-        : {
-            title: 'Acknowledge this alert?',
-            message: `${alert.bikeName}: ${describeAlert(alert, 'km')}.\n\nAcknowledging means that the bike is safe. Reminders stop, and the tracker’s next normal report clears the alert. If the bike is gone, cancel and choose “It’s stolen”.`,
-            action: 'Acknowledge',
-            async onConfirm() {
-              await acknowledge({ alertId: alert.id });
-              toastDone(`Acknowledged. ${CLEARS}`);
-              // Its screen offers to expect the next one.
-              if (alert.event === 'powerCut') openPath(`/alerts/${alert.id}`);
-            },
-          },
-    );
+  return (alert: TamperAlert) => {
+    const { done, message, ...question } = questionOf(alert);
+    const cost = costToGuard(alert);
+    askToConfirm({
+      ...question,
+      message: message + cost,
+      async onConfirm() {
+        await acknowledge({ alertId: alert.id });
+        toastDone(`${done}. ${CLEARS}`);
+        // Its screen shows what became of the guard, and offers a pause or Battery out.
+        if (cost || (alert.event !== 'tamper' && !alert.stolenAt)) openPath(`/alerts/${alert.id}`);
+      },
+    });
+  };
 }
 
 export function useReportStolen() {

@@ -83,6 +83,8 @@ browserTest.each(SCHEMES)('one tap guards, and a rider only sees it (%s)', async
   await bike.update({ alertToggles: { offline: false } });
   await guardSwitch(owner).click();
   await owner.see('Guard is on');
+  // Silence is urgent only from a tracker that was heard under guard.
+  await bike.send(bike.parked(10));
   await world.advance(16 * 60);
   await owner.inspect('guard-silent', 'Guard is on, but the tracker is silent');
   await visitEach(apps, '/alerts');
@@ -197,6 +199,8 @@ browserTest.each(SCHEMES)('a theft is reported, followed and recovered (%s)', as
   await owner.inspect('recover', 'Is Commuter back with you?');
   await owner.confirm('Recovered');
   await owner.gone('Stolen: Commuter');
+  await owner.inspect('recovered-unguarded', 'Guard is off');
+  await owner.tap('Back');
   await bike.send(at(2000, 5000));
   await expect.poll(bike.state).toBe('parked');
   await owner.gone('Tampered: Commuter');
@@ -280,8 +284,10 @@ browserTest.each(SCHEMES)('an acknowledged power cut offers Battery out (%s)', a
   await visitEach(apps, '/');
   await Promise.all(apps.map((app) => app.settled()));
   await bike.send(bike.powerCut(990));
-  const toasts = apps.map((app) => app.see('Commuter: The battery was taken out'));
-  await Promise.all(toasts);
+  // So soon after a ride its notice is silent, and the banner says all.
+  await Promise.all(apps.map((app) => app.see('Battery out: Commuter')));
+  await owner.settled();
+  expect(await owner.text('Commuter: The battery was taken out').count()).toBe(0);
   expect(await redsOn(owner)).toEqual([]);
   const [{ id }] = await bike.alerts('tamper');
   for (const [screen, path, words] of [

@@ -92,6 +92,33 @@ test('every signed-in screen renders under the tamper banner, and acknowledging 
   await waitFor(() => expect(impactAsync).toHaveBeenCalledWith('medium'));
 });
 
+test('a guard is paused and resumed, and night hours are saved', async () => {
+  const bike = await newBike();
+  const { api, bikeId } = bike;
+  await api.bikes.update.mutate({ bikeId, autoGuard: true });
+  await bike.send([bike.parked(0)]);
+  await api.bikes.guard.mutate({ bikeId, on: true });
+  await beginSession(bike.token);
+  render(<App />);
+  act(() => openPath(`/bikes/${bikeId}`));
+  await tap(/^It’s with me/);
+  await tap('Pause');
+  await see(/^Paused until/);
+  await tap('Resume');
+  await see('Guard waits for a GPS fix');
+  await bike.send([bike.parked(60)]);
+  await see('Guard is on');
+
+  await tap('Settings');
+  fireEvent.press(await screen.findByRole('switch', { name: /^Night hours/ }));
+  await type('From', '2230');
+  await tap('Save');
+  await waitFor(async () => {
+    const [{ nightGuard }] = await api.bikes.list.query();
+    expect(nightGuard).toMatchObject({ from: '22:30', to: '06:00' });
+  });
+});
+
 test('a bike is guarded, reported stolen, and its report shared', async () => {
   const share = jest.spyOn(Share, 'share').mockResolvedValue({ action: 'sharedAction' });
   const bike = await newBike();

@@ -5,7 +5,7 @@ import { PositionRow } from '@/components/blocks/bikes/PositionRow';
 import { LastSeenBanner } from '@/components/blocks/bikes/whereabouts';
 import { Loaded } from '@/components/blocks/shell/Loaded';
 import { AutoGuardOffer } from '@/components/blocks/theft/AutoGuardOffer';
-import { GuardRow } from '@/components/blocks/theft/GuardRow';
+import { GuardControls } from '@/components/blocks/theft/GuardControls';
 import { Button } from '@/components/universal/form/Button';
 import { Footer, Screen } from '@/components/universal/layout/Screen';
 import { useBike, useLiveView } from '@/hooks/bikes';
@@ -51,7 +51,7 @@ export function LiveMapScreen({ route: { params }, navigation }: ScreenProps<'Li
                 {live.position && <PositionRow at={live.position} bikeName={live.bike.name} />}
                 {!isRinging(live.bike) && (
                   <View className="border-t border-border">
-                    <GuardRow bike={live.bike} />
+                    <GuardControls bike={live.bike} now={now} />
                   </View>
                 )}
                 <AutoGuardOffer bike={live.bike} />

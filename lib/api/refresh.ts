@@ -84,5 +84,7 @@ export const pollMovingBikes = () =>
 /** A bike with its battery out stands all night. */
 export const movingBikeIds = (bikes: Bike[]) =>
   bikes
-    .filter(({ state, incident }) => state === 'riding' || (incident && incident.phase !== 'batteryOut'))
+    .filter(
+      ({ state, incident }) => state === 'riding' || (incident && incident.phase !== 'batteryOut'),
+    )
     .map(({ id }) => id);

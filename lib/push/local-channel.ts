@@ -7,6 +7,7 @@ import { codeOf } from '../api/errors';
 import { api } from '../api/trpc';
 import { currentToken, dismissAlerts } from '../auth/session';
 import { coalesce } from '../api/coalesce';
+import { deviceTimeZone } from '../platform/time-zone';
 import { announcementsFor } from './announcements';
 import type { AlertHandler, PushChannel } from './channel';
 
@@ -26,7 +27,7 @@ async function register(): Promise<string> {
   const token = await (pushToken ??= loadPushToken());
   const session = await currentToken();
   if (session !== registeredSession) {
-    const { timeZone } = Intl.DateTimeFormat().resolvedOptions();
+    const timeZone = deviceTimeZone();
     await api.push.register.mutate({ token, platform: Platform.OS as PushPlatform, timeZone });
     registeredSession = session;
   }

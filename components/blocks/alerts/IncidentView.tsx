@@ -1,6 +1,7 @@
 import { useState, type ReactNode } from 'react';
 import { isStale } from '@/components/blocks/bikes/whereabouts';
 import { BatteryOutOffer } from '@/components/blocks/theft/BatteryOutOffer';
+import { GuardAfterAnswer } from '@/components/blocks/theft/GuardAfterAnswer';
 import { StopsSection } from '@/components/blocks/theft/StopsSection';
 import { Card } from '@/components/universal/display/Card';
 import { Hint, Text } from '@/components/universal/display/Text';
@@ -65,7 +66,9 @@ export function IncidentView({
     <>
       <IncidentMap alert={alert} detail={detail} live={live} now={now} />
       {/* Starts again from the top when the order changes. */}
-      <Body key={`${missing}`}>
+      <Body key={`${open} ${missing}`}>
+        {live && <BatteryOutOffer alert={alert} bike={live.bike} />}
+        <GuardAfterAnswer alert={alert} now={now} />
         {missing && whereabouts}
         <Card>
           <AlertHeading alert={alert} when={formatClock(alert.ts, { now })} unread={false} />
@@ -77,7 +80,6 @@ export function IncidentView({
               : 'The tracker had no position when it began.'}
           </Hint>
         </Card>
-        {live && <BatteryOutOffer alert={alert} bike={live.bike} />}
         <IncidentStanding alert={alert} />
         {!missing && whereabouts}
         <Section title="Timeline, newest first">

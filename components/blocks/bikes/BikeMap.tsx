@@ -5,7 +5,6 @@ import { MapView } from '@/components/universal/map/MapView';
 import { usePlaces } from '@/hooks/places';
 import { guardLook, stateLook } from '@/lib/design/meanings';
 import type { Bike, LiveView } from '@/types/entities';
-import { GUARD_RADIUS_M } from '@/types/limits';
 import { bikeMarkers, isStale } from './whereabouts';
 
 export function BikeMap({ live, now }: { live: LiveView; now: number }) {
@@ -16,10 +15,10 @@ export function BikeMap({ live, now }: { live: LiveView; now: number }) {
     () => [{ points: trail, tone: stale ? 'unknown' : 'info' } as const],
     [trail, stale],
   );
-  const around = guardLook(bike) && bike.guard?.around;
+  const guard = guardLook(bike) && bike.guard;
   const guarded = useMemo(
-    () => (around ? [{ ...around, radiusM: GUARD_RADIUS_M, label: 'Guard' }] : []),
-    [around],
+    () => (guard?.around ? [{ ...guard.around, radiusM: guard.radiusM, label: 'Guard' }] : []),
+    [guard],
   );
   const circles = useMemo(
     () => [...guarded, ...(places ?? []).map((place) => ({ ...place, label: place.name }))],

@@ -1,15 +1,14 @@
-import { useWatch, type Control } from 'react-hook-form';
+import { useWatch } from 'react-hook-form';
 import { View } from 'react-native';
-import type { z } from 'zod';
 import { Hint } from '@/components/universal/display/Text';
 import { SegmentedField } from '@/components/universal/form/SegmentedField';
 import { TextField } from '@/components/universal/form/TextField';
 import { Padded, Row, Section } from '@/components/universal/layout/Rows';
 import { PACK_CHOICES, PACK_PRESETS } from './pack-fields';
-import type { settingsForm } from './settings-fields';
+import type { SettingsControl } from './settings-fields';
 
 interface Props {
-  control: Control<z.input<typeof settingsForm>, unknown, z.output<typeof settingsForm>>;
+  control: SettingsControl;
   supplyV: number | null;
   readOnly: boolean;
 }

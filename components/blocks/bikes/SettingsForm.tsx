@@ -12,14 +12,14 @@ import { useUnits } from '@/hooks/account';
 import { useUpdateBike } from '@/hooks/bikes';
 import { useSavingForm } from '@/hooks/useSavingForm';
 import { useUnsavedGuard } from '@/hooks/useUnsavedGuard';
-import { GUARD_ICON } from '@/lib/design/meanings';
 import { toastDone } from '@/lib/feedback/toast';
-import { describeGuard, lacksIgnition, NEEDS_IGNITION } from '@/lib/format/guard';
 import type { AlertType, Bike } from '@/types/entities';
 import { LIMITS } from '@/types/limits';
 import { SECOND, TIMING } from '@/types/time';
 import { formatLimit } from '@/types/units';
+import { AutoGuardField } from './AutoGuardField';
 import { DetailsFields } from './DetailsFields';
+import { NightHours } from './NightHours';
 import { PackSection } from './PackSection';
 import { settingsForm, toFields, toSettings } from './settings-fields';
 
@@ -69,7 +69,7 @@ export function SettingsForm({ bike, children }: Props) {
               range={LIMITS.speedLimitKph}
               format={speed}
               hint={(kph) =>
-                `One alert after ${TIMING.overspeedRun / SECOND} seconds above ${speed(kph)}, and no other until the bike has stayed below that for ${TIMING.overspeedRearm / SECOND} seconds.`
+                `One alert after ${TIMING.overspeedRun / SECOND} seconds above ${speed(kph)}, and no other until the bike has stayed below that for ${TIMING.overspeedRearm / SECOND} seconds. Alerts close together share one notification.`
               }
               disabled={readOnly}
             />
@@ -105,14 +105,8 @@ export function SettingsForm({ bike, children }: Props) {
           </Padded>
         </Section>
         <Section title="Theft">
-          <SwitchField
-            control={control}
-            name="autoGuard"
-            icon={GUARD_ICON}
-            title="Guard automatically when parked"
-            hint={lacksIgnition(bike) ? NEEDS_IGNITION : describeGuard('automatic', units)}
-            disabled={readOnly || (lacksIgnition(bike) && !bike.autoGuard)}
-          />
+          <AutoGuardField control={control} bike={bike} readOnly={readOnly} />
+          <NightHours control={control} readOnly={readOnly} />
           {!readOnly && (
             <Padded>
               <TextField

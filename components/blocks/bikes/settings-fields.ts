@@ -1,8 +1,10 @@
+import type { Control } from 'react-hook-form';
 import { z } from 'zod';
 import { typedWholeNumber } from '@/lib/format/typed-number';
 import { EVERY_ALERT_TYPE, type AlertType, type Bike } from '@/types/entities';
 import { bikeSettingsInput, bikeUpdateInput } from '@/types/inputs';
 import { detailsForm } from './DetailsFields';
+import { nightForm, toNightFields } from './night-fields';
 import { packForm, toPackFields } from './pack-fields';
 
 /** Each toggle is a field of its own, so that switching one sends no other. */
@@ -17,11 +19,18 @@ export const settingsForm = detailsForm.extend({
     .transform((text) => typedWholeNumber(text, /min(ute)?s?/i))
     .pipe(bikeUpdateInput.shape.offlineAfterMin.unwrap()),
   autoGuard: z.boolean(),
+  nightGuard: nightForm,
   frameNumber: bikeUpdateInput.shape.frameNumber.unwrap().unwrap(),
   muted: z.boolean(),
   pack: packForm,
   ...(toggleFields as Record<AlertType, z.ZodBoolean>),
 });
+
+export type SettingsControl = Control<
+  z.input<typeof settingsForm>,
+  unknown,
+  z.output<typeof settingsForm>
+>;
 
 export const toFields = (bike: Bike): z.input<typeof settingsForm> => ({
   name: bike.name,
@@ -32,6 +41,7 @@ export const toFields = (bike: Bike): z.input<typeof settingsForm> => ({
   sensitivity: bike.sensitivity,
   offlineAfterMin: `${bike.offlineAfterMin}`,
   autoGuard: bike.autoGuard,
+  nightGuard: toNightFields(bike),
   frameNumber: bike.frameNumber ?? '',
   muted: bike.muted,
   pack: toPackFields(bike),

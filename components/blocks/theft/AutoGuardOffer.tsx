@@ -6,7 +6,7 @@ import { useAnswerOffer } from '@/hooks/bikes';
 import { useRecentTrips } from '@/hooks/trips';
 import { GUARD_ICON } from '@/lib/design/meanings';
 import { toastDone } from '@/lib/feedback/toast';
-import { describeGuard, lacksIgnition } from '@/lib/format/guard';
+import { describeAutomaticGuard, lacksIgnition } from '@/lib/format/guard';
 import type { Bike } from '@/types/entities';
 
 const ANSWERS = [
@@ -16,7 +16,12 @@ const ANSWERS = [
     variant: 'outline',
     done: 'You can turn it on in Bike Settings',
   },
-  { autoGuard: true, label: 'Turn on', variant: 'primary', done: 'The automatic guard is on' },
+  {
+    autoGuard: true,
+    label: 'Turn on',
+    variant: 'primary',
+    done: 'The bike will be guarded when parked',
+  },
 ] as const;
 
 /** Asked after the first trip, until the owner answers on any device. */
@@ -24,10 +29,11 @@ export function AutoGuardOffer({ bike }: { bike: Bike }) {
   const undecided = bike.role === 'owner' && !bike.autoGuardChosen;
   // A moving or tampered bike needs the room for its map.
   const atRest = bike.state === 'parked' || bike.state === 'offline';
-  return undecided && atRest && !lacksIgnition(bike) && <AfterATrip bikeId={bike.id} />;
+  return undecided && atRest && !lacksIgnition(bike) && <AfterATrip bike={bike} />;
 }
 
-function AfterATrip({ bikeId }: { bikeId: string }) {
+function AfterATrip({ bike }: { bike: Bike }) {
+  const bikeId = bike.id;
   const update = useAnswerOffer();
   const units = useUnits();
   if (!useRecentTrips(bikeId).data?.length) return null;
@@ -37,7 +43,7 @@ function AfterATrip({ bikeId }: { bikeId: string }) {
         tone="info"
         icon={GUARD_ICON}
         label="Guard automatically when parked?"
-        detail={describeGuard('automatic', units)}
+        detail={describeAutomaticGuard(bike, units)}
       >
         <View className="flex-row gap-2">
           {ANSWERS.map(({ autoGuard, done, ...button }) => (
