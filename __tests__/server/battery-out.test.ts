@@ -111,7 +111,7 @@ test('silence with the battery out is told once, calmly', async () => {
   await bike.play('P0 P1000 P2000 P3000');
   expect(await bike.phone.take()).toMatchObject([
     { reason: 'raised', urgent: false },
-    { reason: 'silent', urgent: false },
+    { reason: 'silent', urgent: false, silent: true },
   ]);
 });
 

@@ -71,6 +71,12 @@ describe('a pause', () => {
     expect(await bike.resume()).toMatchObject({ pausedUntil: null, guard: { byHand: false } });
   });
 
+  test('does not start again when a second phone switches the guard off too', async () => {
+    const bike = await theftScene(world, { autoGuard: true, live: true });
+    await bike.play('N0 N300 unguard N3900 unguard');
+    expect(await minutesLeft(bike)).toBe(60);
+  });
+
   test('lasts a week at most', async () => {
     await expect((await theftScene(world)).pause(10_081)).rejects.toThrow('from 0 to 10080');
   });

@@ -59,8 +59,13 @@ function* alarmGetsThrough(story, { notices }) {
     ];
     // A ring in the minute before counts too, unless the owner has answered it.
     const since = Math.max(from, ...answers.filter((at) => at < alarm.arrivedAt).map(timeOf));
+    const pause = story.steps.findLast(
+      ({ call, at }) => call === 'bikes.pause' && timeOf(at) <= alarm.date,
+    );
+    const mayBeCalm = alarm.event === 'powerCut' && pause?.input.minutes > 0;
     const rang = notices.some(
-      ({ at, urgent, reason }) => urgent && reason !== 'reminder' && at >= since && at <= to,
+      ({ at, urgent, reason }) =>
+        (urgent || mayBeCalm) && reason !== 'reminder' && at >= since && at <= to,
     );
     if (!rang) yield `the ${alarm.event} of second ${alarm.at} was not told`;
   }

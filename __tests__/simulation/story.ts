@@ -20,7 +20,10 @@ const CLOCKS = {
     ({ offsetS }) =>
     (second) =>
       timeOf(second + offsetS),
-  frozen: (_, since, before) => () => before(since) ?? timeOf(since),
+  frozen(_, since, before) {
+    const date = before(since) ?? timeOf(since);
+    return () => date;
+  },
   boot: (_, since) => (second) => BOOT_DATE + Math.round((second - since + 10) * 1000),
   absent: () => () => null,
   flickering({ offsetS }) {

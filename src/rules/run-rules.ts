@@ -1,6 +1,6 @@
 import { MINUTE } from '@/types/time';
 import type { Effect, NewId } from './effects';
-import { guardByHand, isAutomatic, pauseGuard, releaseGuard } from './guard/state';
+import { guardByHand, isAutomatic, pauseGuard, switchGuardOff } from './guard/state';
 import { isUncleared } from './incident/state';
 import { mayBeAhead, setBack } from './memory/set-back';
 import type { BikeMemory } from './memory/shape';
@@ -82,7 +82,7 @@ function onCommand(run: Run, command: Command) {
       reportStolen(run);
       return changePlaces(run, (watch) => confirmExits(watch, run.newId));
     case 'guard':
-      return void (memory.guard = (command.on ? guardByHand : releaseGuard)(
+      return void (memory.guard = (command.on ? guardByHand : switchGuardOff)(
         memory.guard,
         situation,
       ));

@@ -129,6 +129,10 @@ export function releaseGuard(guard: Guard, { clock, ignition }: Situation): Guar
   return { ...guard, byHand: null, watch: null, pause };
 }
 
+/** A repeat, as from a second phone, does not prolong the pause. */
+export const switchGuardOff = (guard: Guard, situation: Situation) =>
+  !guard.byHand && pausedUntil(guard.pause) !== null ? guard : releaseGuard(guard, situation);
+
 /** The owner says that the bike is safe where it is. */
 export function guardOnAcknowledge(guard: Guard, situation: Situation): Guard {
   const { watch, last } = guard;

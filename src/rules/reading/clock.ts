@@ -139,7 +139,7 @@ export function placeReport(clock: Clock, report: Report, receivedAt: number, kn
   const age = late ? Math.max(0, lag) : clock.now - clock.newestAt;
   if (!late && !offClock && !jumpsAhead) {
     const gapFrom = isMoving(report) || isMoving(known) ? GAP.riding : GAP.parked;
-    extendTrack(clock, time, isSilence && !ahead ? gapFrom : Infinity);
+    extendTrack(clock, time, isSilence && (!ahead || isInStep(clock)) ? gapFrom : Infinity);
   }
   const showsServerTime = !clock.isRight && receivedAt - clock.inStep.at >= PACE_PROOF;
   const timing: Timing = {

@@ -30,5 +30,7 @@ export function tell({ memory, effects }: Run, reason: NoticeReason, event?: Inc
     reason,
     event,
     batteryOut: phase === 'batteryOut',
+    // A tracker's own cell runs out in the night, and must wake nobody.
+    silent: phase === 'batteryOut',
   });
 }
