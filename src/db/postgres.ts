@@ -45,16 +45,14 @@ export async function openPostgres(url: string, migrationsFolder: string): Promi
     }
   };
 
-  const stopListening: (() => Promise<void>)[] = [];
+  const listening = keepListening(config);
   return {
     db,
     lanes: 2,
-    async listen(channel, listener) {
-      stopListening.push(await keepListening(config, channel, listener));
-    },
+    listen: listening.add,
     async maintain() {},
     async close() {
-      await Promise.all([...stopListening.map((stop) => stop()), pool.end()]);
+      await Promise.all([listening.stop(), pool.end()]);
     },
   };
 }
@@ -73,8 +71,10 @@ async function migrateAlone(config: pg.ClientConfig, migrationsFolder: string) {
   }
 }
 
-async function keepListening(config: pg.ClientConfig, channel: string, listener: Listener) {
-  let client: pg.Client;
+/** One connection serves every channel. It is opened for the first. */
+function keepListening(config: pg.ClientConfig) {
+  const listeners: [channel: string, Listener][] = [];
+  let client: pg.Client | undefined;
   let timer: NodeJS.Timeout;
   let stopped = false;
 
@@ -86,23 +86,29 @@ async function keepListening(config: pg.ClientConfig, channel: string, listener:
     const check = setInterval(() => {
       checking ??= current.query('select').then(() => (checking = undefined), drop);
     }, LISTENER_CHECK);
-    current
-      .on('error', drop)
-      .on('notification', ({ payload }) => listener.onMessage(payload ?? ''));
+    current.on('error', drop).on('notification', ({ channel, payload = '' }) => {
+      for (const [name, { onMessage }] of listeners) if (name === channel) onMessage(payload);
+    });
     current.once('end', () => {
       clearInterval(check);
       if (stopped) return;
-      timer = setTimeout(() => connect().then(listener.onReconnect, () => client.end()), SECOND);
+      timer = setTimeout(() => connect().then(onReconnect, () => client?.end()), SECOND);
     });
     await current.connect();
     await destroyWhenSilent(current, config);
-    await current.query(`listen ${channel}`);
+    for (const [channel] of listeners) await current.query(`listen ${channel}`);
   }
+  const onReconnect = () => listeners.forEach(([, listener]) => listener.onReconnect());
 
-  await connect();
-  return async () => {
-    stopped = true;
-    clearTimeout(timer);
-    await client.end();
+  return {
+    async add(channel: string, listener: Listener) {
+      listeners.push([channel, listener]);
+      await (client ? client.query(`listen ${channel}`) : connect());
+    },
+    async stop() {
+      stopped = true;
+      clearTimeout(timer);
+      await client?.end();
+    },
   };
 }
