@@ -42,9 +42,12 @@ UPDATE "alerts" SET
   "raised_at" = (SELECT min("received_at") FROM "incident_events" WHERE "alert_id" = "alerts"."id"),
   "start_at" = (SELECT "ts" FROM "trace_points" WHERE "alert_id" = "alerts"."id" AND "seq" = 0)
 WHERE "type" = 'tamper';--> statement-breakpoint
--- Release 0.2.0 refuses a memory of this version. Its shape is upgraded when it is next read.
-UPDATE "bikes" SET "memory" = jsonb_set("memory"::jsonb, '{version}', '4')::json
-WHERE json_typeof("memory") = 'object';--> statement-breakpoint
+-- Every report rewrites its bike's memory, so it is neither checked nor compressed.
+ALTER TABLE "bikes" RENAME COLUMN "memory" TO "rule_memory";--> statement-breakpoint
+ALTER TABLE "bikes" ALTER COLUMN "rule_memory" SET DATA TYPE text;--> statement-breakpoint
+ALTER TABLE "bikes" SET (toast_tuple_target = 8160);--> statement-breakpoint
+-- Release 0.2.0 looks here, and says that a newer release wrote this data.
+ALTER TABLE "bikes" ADD COLUMN "memory" json DEFAULT '{"version":4}';--> statement-breakpoint
 ALTER TABLE "bikes" DROP COLUMN "others_tenures";--> statement-breakpoint
 ALTER TABLE "reviews" DROP COLUMN "trip_id";--> statement-breakpoint
 ALTER TABLE "users" DROP COLUMN "mail_failing";

@@ -7,12 +7,12 @@ import { worldPerFile } from '../support/world-per-file';
 const world = worldPerFile();
 
 const damage = ({ bikeId }, expression) =>
-  world.rows(`update bikes set memory = (${expression})::json where id = '${bikeId}'`);
+  world.rows(`update bikes set rule_memory = (${expression})::json where id = '${bikeId}'`);
 
 const DAMAGES = [
-  ...Object.keys(NEW_BIKE).map((part) => `memory::jsonb - '${part}'`),
-  `memory::jsonb #- '{clock,gaps}'`,
-  `jsonb_set(memory::jsonb, '{incident}', '{"alertId": 5}')`,
+  ...Object.keys(NEW_BIKE).map((part) => `rule_memory::jsonb - '${part}'`),
+  `rule_memory::jsonb #- '{clock,gaps}'`,
+  `jsonb_set(rule_memory::jsonb, '{incident}', '{"alertId": 5}')`,
   ...[`'{}'`, `'null'`, `'[1]'`, `'"text"'`],
 ];
 
@@ -47,7 +47,7 @@ test('a newer release’s memory is refused at start, and left as it is', async 
   const bike = await world.newBike();
   await damage(bike, `'{"version": ${MEMORY_VERSION + 1}}'`);
   await expect(world.listen()).rejects.toThrow('written by a newer release');
-  expect(await world.rows('select memory from bikes')).toEqual([
+  expect(await world.rows('select rule_memory::json as memory from bikes')).toEqual([
     { memory: { version: MEMORY_VERSION + 1 } },
   ]);
 });

@@ -134,7 +134,7 @@ test('a thief’s speeding is listed, and notifies nobody', async () => {
 
 test('a bike whose memory is lost stays stolen', async () => {
   const bike = await stolenBike('T0');
-  await world.rows(`update bikes set memory = (memory::jsonb - 'incident')::json`);
+  await world.rows(`update bikes set rule_memory = rule_memory::jsonb - 'incident'`);
   expect(await bike.told('N10@300')).toEqual(['moving']);
   expect((await bike.view()).incident).toMatchObject({ alertId: bike.alert.id, stolen: true });
 });

@@ -56,9 +56,10 @@ export function withRows(
     const values = rows.map(({ [key]: value }) =>
       isTime && typeof value === 'number' ? new Date(value) : value,
     );
-    strings[index] += `${index > 0 ? ', ' : ''}unnest(${type === 'json' ? 'string_to_array(' : ''}`;
-    strings.push(type === 'json' ? `, E'\\n', '-')::json[])` : `::${type}[])`);
-    return type === 'json' ? jsonLines(values) : arrayLiteral(values);
+    const isJson = type === 'json' || columns[key]?.dataType === 'custom';
+    strings[index] += `${index > 0 ? ', ' : ''}unnest(${isJson ? 'string_to_array(' : ''}`;
+    strings.push(`${isJson ? `, E'\\n', '-')` : ''}::${type}[])`);
+    return isJson ? jsonLines(values) : arrayLiteral(values);
   });
   strings[keys.length] += `) as incoming(${names.join()}) ${tail}`;
   return sql(Object.assign(strings, { raw: strings }), ...arrays);

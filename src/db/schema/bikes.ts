@@ -13,7 +13,7 @@ import {
 import { SENSITIVITIES, type AlertToggles, type NightGuard, type Role } from '@/types/entities';
 import { LIMITS } from '@/types/limits';
 import { userId, users } from './accounts';
-import { CASCADE, instant } from './columns';
+import { CASCADE, instant, jsonText } from './columns';
 
 export const devices = pgTable(
   'devices',
@@ -56,7 +56,7 @@ export const bikes = pgTable(
     autoGuard: boolean(),
     nightGuard: json().$type<NightGuard>(),
     /** The rules' own, in any release's shape. Read it through `upgrade`. */
-    memory: json().notNull(),
+    memory: jsonText('rule_memory').notNull(),
     /** When another account first paired this tracker. Null if none did. */
     previousOwnersFrom: instant(),
     /** No timer of this bike is due before this. */

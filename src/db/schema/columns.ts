@@ -1,6 +1,13 @@
-import { bigint, integer, timestamp } from 'drizzle-orm/pg-core';
+import { bigint, customType, integer, timestamp } from 'drizzle-orm/pg-core';
 
 export const instant = () => timestamp({ withTimezone: true, precision: 3 });
+
+/** JSON that the database takes unchecked. Checking it would cost a fifth of each report's write. */
+export const jsonText = customType<{ data: unknown; driverData: string }>({
+  dataType: () => 'text',
+  toDriver: (value) => JSON.stringify(value),
+  fromDriver: (text) => JSON.parse(text),
+});
 
 export const CASCADE = { onDelete: 'cascade' } as const;
 

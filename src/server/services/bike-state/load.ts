@@ -54,7 +54,7 @@ async function rebuild(db: Db, bikeId: string, salvaged: BikeMemory) {
 
 /** This release would drop what a later one has learnt to remember. */
 export async function refuseNewerMemory(db: Db) {
-  const version = sql`${bikes.memory}->'version'`;
+  const version = sql`${bikes.memory}::json->'version'`;
   const newer = sql`json_typeof(${version}) = 'number' and (${version})::jsonb > to_jsonb(${MEMORY_VERSION}::int)`;
   if ((await db.$count(bikes, newer)) === 0) return;
   throw new Error(

@@ -46,8 +46,8 @@ export async function lockBikes(
   const { rows: locked } = await tx.execute<LockedBike & Record<string, unknown>>(sql`
     select id, device_id as "deviceId", battery_wh as "batteryWh",
       pack_empty_v as "packEmptyV", pack_full_v as "packFullV",
-      speed_limit_kph as "speedLimitKph", low_battery_pct as "lowBatteryPct", sensitivity, memory,
-      offline_after_min as "offlineAfterMin", auto_guard as "autoGuard",
+      speed_limit_kph as "speedLimitKph", low_battery_pct as "lowBatteryPct", sensitivity,
+      rule_memory::json as memory, offline_after_min as "offlineAfterMin", auto_guard as "autoGuard",
       night_guard as "nightGuard",
       round(date_part('epoch', created_at) * 1000) as "pairedAt",
       round(date_part('epoch', previous_owners_from) * 1000) as "previousOwnersFrom", bikes.xmin::text as version,
